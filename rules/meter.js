@@ -44,17 +44,19 @@ export function startMeter(fix) {
 function travel(meter, fix, km, speed) {
     const here = place(fix);
     const stands = speed < MOVING_KPH;
+    // Written out, since a spread here would cost a tenth of a point's whole journey.
     return {
-        ...meter,
         km: meter.km + km,
         topKph: Math.max(meter.topKph, speed),
         estimated: meter.estimated || meter.heldGap || isGap(meter.at, fix),
+        from: meter.from,
         at: here,
         rest: stands ? here : null,
         heldKm: 0,
         heldGap: false,
         leftAt: meter.leftAt ?? (fix.ts - meter.at.ts > GAP ? fix.ts : meter.at.ts),
         movedTo: stands && km < DRIFT_KM ? meter.movedTo : here,
+        beforeJump: meter.beforeJump,
     };
 }
 

@@ -32,30 +32,32 @@ export function hasValidFix(point) {
 /** A receiver that has lost its fix reports a speed that means nothing. */
 export const speedOf = (point) => (point.lat == null || hasValidFix(point) ? (point.speedKph ?? null) : null);
 
-const between = (min, max) => [
-    (value) => typeof value === 'number' && value >= min && value <= max,
-    `a number from ${min} to ${max}`,
-];
-const oneOf = (...values) => [(value) => values.includes(value), `one of ${values.join(', ')}`];
+const between = (min, max) => ({
+    accepts: (value) => typeof value === 'number' && value >= min && value <= max,
+    expected: `a number from ${min} to ${max}`,
+});
+const oneOf = (...values) => ({ accepts: (value) => values.includes(value), expected: `one of ${values.join(', ')}` });
 
 // Checked by hand because yup costs more per point than all the rest of a report's journey.
-const FIELD_CHECKS = Object.entries({
-    lat: between(-90, 90),
-    lon: between(-180, 180),
-    speedKph: between(0, 500),
-    heading: between(0, 360),
-    hdop: between(0, 10000),
-    accuracyM: between(0, 1e7),
-    voltage: between(0, 100),
-    cabinTempC: between(-90, 150),
-    event: oneOf(...EVENTS),
-    engine: oneOf('off', 'running', 'unknown'),
-    alarm: oneOf('armed', 'disarmed', 'triggered'),
-    locked: oneOf(true, false),
-    trunkOpen: oneOf(true, false),
-    starterDisabled: oneOf(true, false),
-    fix: oneOf(true, false),
-});
+const FIELD_CHECKS = new Map(
+    Object.entries({
+        lat: between(-90, 90),
+        lon: between(-180, 180),
+        speedKph: between(0, 500),
+        heading: between(0, 360),
+        hdop: between(0, 10000),
+        accuracyM: between(0, 1e7),
+        voltage: between(0, 100),
+        cabinTempC: between(-90, 150),
+        event: oneOf(...EVENTS),
+        engine: oneOf('off', 'running', 'unknown'),
+        alarm: oneOf('armed', 'disarmed', 'triggered'),
+        locked: oneOf(true, false),
+        trunkOpen: oneOf(true, false),
+        starterDisabled: oneOf(true, false),
+        fix: oneOf(true, false),
+    }),
+);
 
 /** `Date.parse` alone would read 30 February as a day in March. */
 function parseTime(text) {
@@ -71,8 +73,10 @@ export function readPoint(raw, now) {
     if (ts + GPS_ERA > now - RECENT_PAST && ts + GPS_ERA <= now + MAX_AHEAD) ts += GPS_ERA;
     if (ts > now + MAX_AHEAD) return { reason: 'ts is more than 5 min ahead' };
     if (ts < EARLIEST) return { reason: 'ts is before the year 2000' };
-    for (const [field, [accepts, expected]] of FIELD_CHECKS) {
-        if (raw[field] != null && !accepts(raw[field])) return { reason: `${field} must be ${expected}` };
+    for (const field in raw) {
+        const check = FIELD_CHECKS.get(field);
+        if (check && raw[field] != null && !check.accepts(raw[field]))
+            return { reason: `${field} must be ${check.expected}` };
     }
     if ((raw.lat == null) !== (raw.lon == null)) return { reason: 'lat and lon must come together' };
 

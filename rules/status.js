@@ -47,11 +47,14 @@ export function activityOf(status, now) {
     return status.engine === 'running' ? 'idling' : 'parked';
 }
 
-/** What the passing of time alone has made of a status. A run that is over leaves the engine unknown until it reports. */
-export function statusAt(status, now) {
-    const runIsOver = status.runtimeEndsAt != null && !isRemoteRun(status, now);
-    return { ...status, online: isOnline(status, now), ...(runIsOver && { engine: 'unknown', ...NO_RUN }) };
+/** Writes to a status what time alone has made of it. A run that is over leaves the engine unknown until it reports. */
+export function settle(status, now) {
+    status.online = isOnline(status, now);
+    if (status.runtimeEndsAt != null && !isRemoteRun(status, now)) Object.assign(status, NO_RUN, { engine: 'unknown' });
+    return status;
 }
+
+export const statusAt = (status, now) => settle({ ...status }, now);
 
 /** When `statusAt` will next differ. */
 export function nextChangeAt(status) {
@@ -109,7 +112,9 @@ export function movePin(draft, fix, speedKph = fix.speedKph) {
     const hasMoved = previous && distanceKm(previous, fix) > HEADING_KM;
     status.heading = Math.round(fix.heading ?? (hasMoved ? bearing(previous, fix) : status.heading)) % 360;
     setSpeed(draft, speedKph ?? speedAt(fix, previous), fix.ts);
-    Object.assign(status, { lat: fix.lat, lon: fix.lon, fixAt: fix.ts });
+    status.lat = fix.lat;
+    status.lon = fix.lon;
+    status.fixAt = fix.ts;
 }
 
 const PLAIN_FIELDS = ['voltage', 'cabinTempC', 'locked', 'trunkOpen', 'starterDisabled'];
@@ -132,7 +137,7 @@ export function applyPoint(draft, point) {
     const takenOver =
         (isNews && point.event === 'ignition_on') || (isMoving(status) && ts >= asOf.engine && point.trusted);
     if (takenOver) asOf.driven = ts;
-    if (status.engine === 'off' || takenOver) Object.assign(status, NO_RUN);
+    if (status.runtimeEndsAt != null && (status.engine === 'off' || takenOver)) Object.assign(status, NO_RUN);
 }
 
 /** The fields of `next` that differ from `previous`, or null. */

@@ -14,14 +14,14 @@ export const toIso = (time) => (time == null ? null : new Date(time).toISOString
 
 // Looking up an offset costs more than judging a point, and clocks change only on a quarter hour.
 const QUARTER = 15 * MINUTE;
-const MOST_OFFSETS = 20000;
-const offsets = new Map();
+const MOST_OFFSETS = 5000;
+const offsetsByZone = new Map();
 
 function offsetAt(time, timeZone) {
-    const key = timeZone + ' ' + Math.floor(time / QUARTER);
-    if (offsets.size >= MOST_OFFSETS) offsets.clear();
-    if (!offsets.has(key)) offsets.set(key, tzOffset(timeZone, new Date(time)) * MINUTE);
-    return offsets.get(key);
+    if (!(offsetsByZone.get(timeZone)?.size < MOST_OFFSETS)) offsetsByZone.set(timeZone, new Map());
+    const [offsets, quarter] = [offsetsByZone.get(timeZone), Math.floor(time / QUARTER)];
+    if (!offsets.has(quarter)) offsets.set(quarter, tzOffset(timeZone, new Date(time)) * MINUTE);
+    return offsets.get(quarter);
 }
 
 /** A Date whose UTC fields read what a wall clock in the zone shows. */

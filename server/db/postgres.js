@@ -1,7 +1,7 @@
 import { Socket } from 'node:net';
 import { Kysely, PostgresDialect, sql } from 'kysely';
 import pg from 'pg';
-import { upsertClause } from './upsert.js';
+import { toBindable, upsertClause } from './upsert.js';
 
 const CHANNEL = 'vrs_events';
 const NOTIFY_BYTES = 7900;
@@ -20,10 +20,15 @@ function impatientSocket() {
 }
 
 // PostgreSQL refuses JSON that holds half of a surrogate pair, where SQLite stores a replacement character.
-function toJson(rows) {
-    const json = JSON.stringify(rows);
-    if (!json.includes('\\ud')) return json;
-    return JSON.stringify(rows, (key, value) => (typeof value === 'string' ? value.toWellFormed() : value));
+const toCell = (value) => (typeof value === 'string' ? value.toWellFormed() : toBindable(value));
+
+function toJson(columns, rows) {
+    const records = rows.map((row) => {
+        const record = {};
+        for (const column of columns) record[column] = toCell(row[column]);
+        return record;
+    });
+    return JSON.stringify(records);
 }
 
 function toPayloads(events) {
@@ -70,6 +75,7 @@ export function openPostgres(connectionString, deliver) {
         db,
         clustered: (table) => table,
         anyOf: (column, values) => sql`${sql.ref(column)} = any(${values})`,
+        asList: (values) => values,
         locking: (query, table) => query.forUpdate(table),
         async putRows(trx, target, rows) {
             const [table, columns] = [
@@ -77,7 +83,7 @@ export function openPostgres(connectionString, deliver) {
                 sql.join(target.columns.map((column) => sql.ref(column))),
             ];
             await sql`insert into ${table} (${columns})
-                select ${columns} from json_populate_recordset(null::${table}, ${toJson(rows)})
+                select ${columns} from json_populate_recordset(null::${table}, ${toJson(target.columns, rows)})
                 ${sql.raw(upsertClause(target))}`.execute(trx);
         },
         async beforeCommit(trx, events) {

@@ -2,25 +2,34 @@ import { Worker } from 'node:worker_threads';
 import Database from 'better-sqlite3';
 import { CompiledQuery, Kysely, sql, SqliteAdapter, SqliteDialect, SqliteDriver } from 'kysely';
 import { LRUCache } from 'lru-cache';
+import { openLogSync } from './logSync.js';
 import { createRelay } from './relay.js';
-import { upsertClause } from './upsert.js';
+import { toBindable, upsertClause } from './upsert.js';
 
 class WriterDriver extends SqliteDriver {
     #database;
+    #logSync;
 
-    constructor(config) {
-        super(config);
-        this.#database = config.database;
+    constructor(database, logSync) {
+        super({ database });
+        this.#database = database;
+        this.#logSync = logSync;
     }
 
     // Taking the write lock first makes a second process, such as the command line, wait instead of fail.
     async beginTransaction(connection) {
+        this.#logSync.takeOver();
         await connection.executeQuery(CompiledQuery.raw('begin immediate'));
     }
 
     // SQLite rolls back by itself when the disk is full; a second rollback would fail and hide that error.
     async rollbackTransaction(connection) {
         if (this.#database.inTransaction) await super.rollbackTransaction(connection);
+    }
+
+    async releaseConnection() {
+        this.#logSync.handBack();
+        await super.releaseConnection();
     }
 }
 
@@ -30,7 +39,12 @@ class TransactionalAdapter extends SqliteAdapter {
     }
 }
 
-export function openSqlite(file, deliver) {
+function insertInto(target) {
+    const { table, columns } = target;
+    return `insert into "${table}" ("${columns.join('","')}") values (${columns.map(() => '?')}) ${upsertClause(target)}`;
+}
+
+export async function openSqlite(file, deliver) {
     const sqlite = new Database(file, { timeout: 10000 });
     for (const pragma of [
         'journal_mode = WAL',
@@ -42,6 +56,7 @@ export function openSqlite(file, deliver) {
         sqlite.pragma(pragma);
     }
     const statements = new LRUCache({ max: 500, memoMethod: (text) => sqlite.prepare(text) });
+    const inserts = new LRUCache({ max: 100, memoMethod: (target) => sqlite.prepare(insertInto(target)) });
     const database = {
         prepare: (text) => statements.memo(text),
         close: () => sqlite.close(),
@@ -49,8 +64,9 @@ export function openSqlite(file, deliver) {
             return sqlite.inTransaction;
         },
     };
+    const logSync = await openLogSync(sqlite);
     const dialect = Object.assign(new SqliteDialect({ database }), {
-        createDriver: () => new WriterDriver({ database }),
+        createDriver: () => new WriterDriver(database, logSync),
         createAdapter: () => new TransactionalAdapter(),
     });
     const db = new Kysely({ dialect });
@@ -61,17 +77,18 @@ export function openSqlite(file, deliver) {
         db,
         clustered: (table) => table.modifyEnd(sql`without rowid`),
         anyOf: (column, values) => sql`${sql.ref(column)} in (select value from json_each(${JSON.stringify(values)}))`,
+        asList: JSON.stringify,
         // One writer at a time holds the whole file.
         locking: (query) => query,
         async putRows(trx, target, rows) {
-            const { columns } = target;
-            const statement = database.prepare(
-                `insert into "${target.table}" ("${columns.join('","')}") values (${columns.map(() => '?')}) ${upsertClause(target)}`,
-            );
-            for (const row of rows) statement.run(columns.map((column) => row[column]));
+            const statement = inserts.memo(target);
+            for (const row of rows) statement.run(...target.columns.map((column) => toBindable(row[column])));
         },
         beforeCommit: relay.send,
-        afterCommit: deliver,
+        async afterCommit(events) {
+            deliver(events);
+            await logSync.sync();
+        },
         listen() {
             if (!sqlite.memory)
                 checkpointer = new Worker(new URL('checkpointer.js', import.meta.url), {
@@ -83,6 +100,7 @@ export function openSqlite(file, deliver) {
         async close() {
             await Promise.all([relay.close(), checkpointer?.terminate()]);
             await db.destroy();
+            await logSync.close();
         },
     };
 }

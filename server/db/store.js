@@ -3,6 +3,7 @@ import { mkdirSync } from 'node:fs';
 import { join } from 'node:path';
 import { Migrator } from 'kysely';
 import { initial } from './migrations/001-initial.js';
+import { stateVersions } from './migrations/002-state-versions.js';
 import { openPostgres } from './postgres.js';
 import { openSqlite } from './sqlite.js';
 
@@ -16,7 +17,9 @@ function openEngine(settings, deliver) {
 }
 
 async function migrate(engine) {
-    const provider = { getMigrations: async () => ({ '001-initial': initial(engine) }) };
+    const provider = {
+        getMigrations: async () => ({ '001-initial': initial(engine), '002-state-versions': stateVersions }),
+    };
     const { error } = await new Migrator({ db: engine.db, provider }).migrateToLatest();
     if (error) throw error;
 }
@@ -47,7 +50,7 @@ function beginWork(engine, db, now) {
 /** The database, and the events that its transactions announce. Each kind of event is emitted by name on `events`. */
 export async function openStore(settings, clock = Date.now) {
     const events = new EventEmitter().setMaxListeners(0);
-    const engine = openEngine(settings, (batch) => batch.forEach((event) => events.emit(event.kind, event)));
+    const engine = await openEngine(settings, (batch) => batch.forEach((event) => events.emit(event.kind, event)));
     await migrate(engine).catch(async (error) => {
         await engine.close();
         throw error;
@@ -62,13 +65,15 @@ export async function openStore(settings, clock = Date.now) {
             if (tx.events.length) await engine.beforeCommit(db, tx.events);
             return value;
         });
-        engine.afterCommit(tx.events);
+        await engine.afterCommit(tx.events);
         return result;
     }
 
     return {
         db: engine.db,
         anyOf: engine.anyOf,
+        asList: engine.asList,
+        locking: engine.locking,
         get now() {
             return clock();
         },

@@ -1,8 +1,8 @@
 // What a device can do, whatever its protocol. An adapter holds only its wire format, and calls this.
-import { sql } from 'kysely';
 import { isLiveDue } from '#rules/commands.js';
 import { readPoint } from '#rules/points.js';
 import { recordReply, takeCommands } from '../commands/delivery.js';
+import { sharedLookUp } from '../db/lookUps.js';
 import { devicesWithVehicles } from '../devices/registry.js';
 import { ingest } from '../ingest/ingest.js';
 import { notFound } from '../refusal.js';
@@ -19,11 +19,7 @@ export function createGateway(store) {
     const takeLiveRequest = liveRequestTaker(store);
     const room = createWaitingRoom(store.events);
 
-    // These run on every request of every device, so their SQL is compiled once.
-    function lookUp(query, column) {
-        const compiled = query.where(column, '=', sql.val('')).compile();
-        return async (value) => (await store.db.executeQuery({ ...compiled, parameters: [value] })).rows[0];
-    }
+    const lookUp = (query, column) => sharedLookUp(store, query, column);
     const devices = devicesWithVehicles(store).select(['devices.id as serial', 'options', 'vehicles.id as vehicleId']);
     const bySecretHash = lookUp(devices, 'secretHash');
     const bySerial = lookUp(devices, 'devices.id');
@@ -36,12 +32,12 @@ export function createGateway(store) {
     );
 
     /** One look for commands. Returns those taken, or how long it will be until the next look is due. */
-    async function look(vehicleId, { limit, connection }) {
+    async function look(vehicleId, { limit, mayTake }) {
         const agenda = vehicleId && (await agendaOf(vehicleId));
         if (!agenda) return { isUnlinked: true, againIn: UNLINKED_RECHECK_MS };
-        const take = (tx, vehicle) => (connection.destroyed ? [] : takeCommands(tx, vehicle, limit));
+        const take = (tx, vehicle) => (mayTake() ? takeCommands(tx, vehicle, limit) : []);
         const taken = agenda.hasQueued ? await enqueue(vehicleId, 0, take) : [];
-        if (isLiveDue(agenda, store.now) && !(taken.length >= limit)) {
+        if (mayTake() && isLiveDue(agenda, store.now) && !(taken.length >= limit)) {
             const request = await takeLiveRequest(vehicleId);
             if (request && !taken.some(({ type }) => type === 'locate')) taken.push(request);
         }
@@ -52,10 +48,11 @@ export function createGateway(store) {
     async function nextCommands({ serial, vehicleId }, { waitMs, limit, connection }) {
         const until = performance.now() + waitMs;
         const waiter = room.enter(vehicleId ?? serial);
+        const mayTake = () => !connection.destroyed && waiter.isNewest();
         connection.once('close', waiter.wake);
         try {
             while (!connection.destroyed && !room.isClosing && !waiter.isDismissed) {
-                const found = waiter.isNewest() ? await look(vehicleId, { limit, connection }) : { againIn: Infinity };
+                const found = mayTake() ? await look(vehicleId, { limit, mayTake }) : { againIn: Infinity };
                 if (found.taken) {
                     waiter.dismissOlder();
                     return found.taken;

@@ -15,13 +15,7 @@ const VALUES = [
 ];
 const POINT = { table: 'points', columns: ['vehicleId', 'key', 'limitKph', ...VALUES, ...FLAGS] };
 
-const toBit = (flag) => (flag == null ? null : Number(flag));
-
-export function putPoint(tx, point) {
-    const row = { ...point };
-    for (const flag of FLAGS) row[flag] = toBit(point[flag]);
-    tx.put(POINT, row);
-}
+export const putPoint = (tx, point) => tx.put(POINT, point);
 
 export function toTelemetry(row) {
     const point = { id: String(row.key), vehicleId: row.vehicleId };

@@ -30,8 +30,6 @@ function putTrip(tx, vehicle, trip, id, label) {
     const day = localDate(trip.startTs, vehicle.timeZone);
     // Not a spread: adding fields to one costs more than measuring the point did.
     const row = Object.assign({ id, vehicleId: vehicle.id, day }, trip, label);
-    row.closed = Number(trip.closed);
-    row.estimated = Number(trip.estimated);
     tx.put(TRIP, row, id);
     return row;
 }
@@ -65,8 +63,12 @@ async function append(tx, vehicle, points) {
     const { memo } = vehicle;
     const start = memo.fold;
     const { state, trips, verdicts, speeding } = foldPoints(start, points, vehicle);
-    for (const point of points) putPoint(tx, Object.assign(point, { trusted: verdicts.get(point.key) ?? false }));
-    const revised = [...verdicts].filter(([key]) => key <= start.key);
+    for (const point of points) {
+        point.trusted = verdicts.get(point.key) ?? false;
+        putPoint(tx, point);
+    }
+    const revised = [];
+    for (const verdict of verdicts) if (verdict[0] <= start.key) revised.push(verdict);
     if (revised.length) await markTrusted(tx, vehicle.id, revised);
 
     memo.fold = state;
@@ -89,7 +91,7 @@ async function append(tx, vehicle, points) {
 }
 
 async function repair(tx, vehicle, points) {
-    for (const point of points) putPoint(tx, Object.assign(point, { trusted: false }));
+    for (const point of points) putPoint(tx, point);
     const { start, state, isComplete, trips, verdicts, changed, speeding } = await refold(
         tx,
         vehicle,

@@ -38,6 +38,7 @@ export function vehicleRoutes(api, { store }) {
                 .where('id', '=', vehicle.id)
                 .execute();
             if (body.timeZone && body.timeZone !== vehicle.timeZone) await redateTrips(tx, vehicle.id, body.timeZone);
+            for (const field in body) if (field in vehicle) vehicle[field] = body[field] ?? vehicle[field];
             tx.emit({ kind: 'fleet', accountId: vehicle.accountId });
         });
         return getVehicle(store, subject.id);

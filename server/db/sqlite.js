@@ -1,3 +1,4 @@
+import { open } from 'node:fs/promises';
 import { Worker } from 'node:worker_threads';
 import Database from 'better-sqlite3';
 import { CompiledQuery, Kysely, sql, SqliteAdapter, SqliteDialect, SqliteDriver } from 'kysely';
@@ -71,7 +72,7 @@ export async function openSqlite(file, deliver) {
     });
     const db = new Kysely({ dialect });
     const relay = createRelay(sqlite, db, deliver);
-    let checkpointer;
+    let checkpointer, fileHandle;
 
     return {
         db,
@@ -89,18 +90,21 @@ export async function openSqlite(file, deliver) {
             deliver(events);
             await logSync.sync();
         },
-        listen() {
-            if (!sqlite.memory)
+        async listen() {
+            if (!sqlite.memory) {
+                fileHandle = await open(file, 'r+');
                 checkpointer = new Worker(new URL('checkpointer.js', import.meta.url), {
-                    workerData: { file },
+                    workerData: { file, fd: fileHandle.fd },
                     execArgv: [],
                 });
+            }
             return relay.listen();
         },
         async close() {
             await Promise.all([relay.close(), checkpointer?.terminate()]);
             await db.destroy();
-            await logSync.close();
+            // Last, since closing any handle on the file drops all of this process's locks on it.
+            await Promise.all([logSync.close(), fileHandle?.close()]);
         },
     };
 }

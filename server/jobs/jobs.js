@@ -2,7 +2,7 @@ import { setMaxListeners } from 'node:events';
 import { HOUR, SECOND } from '#rules/time.js';
 import { timeOutCommands } from '../commands/timeouts.js';
 import { sendDueMessages } from '../messages/outbox.js';
-import { settleStatuses } from '../vehicles/state.js';
+import { statusSettler } from '../vehicles/settling.js';
 import { runDailyJob } from './daily.js';
 
 /** The server's own clockwork. Every job finds its work in the database, so a restart or a second process is harmless. */
@@ -39,7 +39,7 @@ export function createJobs(context) {
 
     const routine = [
         job('timeout', SECOND / 2, () => timeOutCommands(store)),
-        job('status', 5 * SECOND, () => settleStatuses(store)),
+        job('status', 5 * SECOND, statusSettler(store)),
     ];
     const outboxes = ['email', 'sms'].map((channel) =>
         job(channel, SECOND / 2, () => sendDueMessages(context, channel, stopping.signal)),

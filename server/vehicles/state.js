@@ -75,13 +75,3 @@ export function changeVehicle(store, id, work) {
 }
 
 export const changeFleet = (store, ids, work) => inChunks(ids, (chunk) => changeVehicles(store, chunk, work));
-
-/** Saves and announces what time alone has changed: devices gone offline and remote runs that are over. */
-export async function settleStatuses(store) {
-    const due = await store.db.selectFrom('vehicleStates').select('id').where('changesAt', '<=', store.now).execute();
-    await changeFleet(
-        store,
-        due.map((row) => row.id),
-        () => {},
-    );
-}

@@ -1,9 +1,6 @@
 import { tzOffset } from '@date-fns/tz';
-import { addDays } from 'date-fns/addDays';
 import { addMonths } from 'date-fns/addMonths';
-import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
 import { formatISO } from 'date-fns/formatISO';
-import { parseISO } from 'date-fns/parseISO';
 
 export const SECOND = 1000;
 export const MINUTE = 60 * SECOND;
@@ -34,9 +31,9 @@ export const localDate = (time, timeZone) => wallClock(time, timeZone).toISOStri
 export const isFutureDate = (date, now) => date > toIso(now + 14 * HOUR).slice(0, 10);
 
 export const toDateString = (date) => formatISO(date, { representation: 'date' });
-export const plusDays = (date, days) => toDateString(addDays(parseISO(date), days));
-export const plusMonths = (date, months) => toDateString(addMonths(parseISO(date), months));
-export const daysBetween = (from, to) => differenceInCalendarDays(parseISO(to), parseISO(from));
+export const plusDays = (date, days) => toIso(Date.parse(date) + days * DAY).slice(0, 10);
+export const plusMonths = (date, months) => toDateString(addMonths(new Date(`${date}T12:00`), months));
+export const daysBetween = (from, to) => (Date.parse(to) - Date.parse(from)) / DAY;
 export const monthStart = (date) => `${date.slice(0, 7)}-01`;
 
 export function formatDuration(ms) {

@@ -1,21 +1,21 @@
 // Times are milliseconds inside the server and the app, and ISO text between them.
-const isTimeField = (name) =>
-    name.endsWith('At') || name.endsWith('Ts') || name === 'ts' || name === 'at' || name === 'now';
+const TIME_FIELD = /(At|Ts|^ts|^at|^now)$/;
 
-function mapTimes(value, convert) {
-    if (Array.isArray(value)) return value.map((item) => mapTimes(item, convert));
+function mapTimes(value, isTime, convert) {
+    if (Array.isArray(value)) return value.map((item) => mapTimes(item, isTime, convert));
     if (value === null || typeof value !== 'object') return value;
-    const mapped = {};
+    const mapped = { ...value };
     for (const field in value) {
         const item = value[field];
-        if (typeof item === 'object') mapped[field] = mapTimes(item, convert);
-        else mapped[field] = isTimeField(field) ? convert(item) : item;
+        if (item !== null && typeof item === 'object') mapped[field] = mapTimes(item, isTime, convert);
+        else if (isTime(item) && TIME_FIELD.test(field)) mapped[field] = convert(item);
     }
     return mapped;
 }
 
-export const toWire = (value) =>
-    mapTimes(value, (time) => (typeof time === 'number' ? new Date(time).toISOString() : time));
-
+const isNumber = (item) => typeof item === 'number';
 // Calendar dates such as `paidAt` have no clock part, and stay text.
-export const fromWire = (value) => mapTimes(value, (text) => (text?.includes?.('T') ? Date.parse(text) : text));
+const hasClock = (item) => typeof item === 'string' && item[10] === 'T';
+
+export const toWire = (value) => mapTimes(value, isNumber, (time) => new Date(time).toISOString());
+export const fromWire = (value) => mapTimes(value, hasClock, Date.parse);

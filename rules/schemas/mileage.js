@@ -35,4 +35,7 @@ export const sharedServiceSchema = shape({
     vehicleIds: required(vehicleIds()).min(1, 'Choose at least one vehicle'),
 });
 export const serviceDoneSchema = shape({ km: odometer(), date: dateDone('Date'), note: text('Note', 500) });
-export const serviceListQuery = shape({ limit: required(integer('limit', 1, 1000)).default(200) });
+export const serviceListQuery = shape({
+    limit: required(integer('limit', 1, 1000)).default(200),
+    offset: required(integer('offset', 0, 1e6)).default(0),
+});

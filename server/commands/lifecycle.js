@@ -91,7 +91,7 @@ export function queueCommand(tx, vehicle, user, type) {
         ackAt: null,
     });
     vehicle.hasQueued = true;
-    tx.emit({ kind: 'wake', vehicleId: vehicle.id });
+    tx.emit({ kind: 'wake', vehicleId: vehicle.id, hasCommand: true });
     return toCommand(command);
 }
 

@@ -1,27 +1,17 @@
 import { EventEmitter } from 'node:events';
 import { mkdirSync } from 'node:fs';
 import { join } from 'node:path';
-import { Migrator } from 'kysely';
-import { initial } from './migrations/001-initial.js';
-import { stateVersions } from './migrations/002-state-versions.js';
+import { migrate } from './migrations/index.js';
 import { openPostgres } from './postgres.js';
 import { openSqlite } from './sqlite.js';
 
 export const databaseFile = (settings) => join(settings.dataDir, 'vrs.sqlite');
 
-function openEngine(settings, deliver) {
+export function openEngine(settings, deliver) {
     if (settings.inMemory) return openSqlite(':memory:', deliver);
     if (settings.databaseUrl) return openPostgres(settings.databaseUrl, deliver);
     mkdirSync(settings.dataDir, { recursive: true, mode: 0o700 });
     return openSqlite(databaseFile(settings), deliver);
-}
-
-async function migrate(engine) {
-    const provider = {
-        getMigrations: async () => ({ '001-initial': initial(engine), '002-state-versions': stateVersions }),
-    };
-    const { error } = await new Migrator({ db: engine.db, provider }).migrateToLatest();
-    if (error) throw error;
 }
 
 function beginWork(engine, db, now) {

@@ -13,6 +13,7 @@ import { createWaitingRoom } from './waiting.js';
 
 const UNLINKED = 'The device is not linked to a vehicle';
 const UNLINKED_RECHECK_MS = 2000;
+const ONLY_QUEUED = { hasQueued: true, until: 0, nextAt: 0 };
 
 export function createGateway(store) {
     const enqueue = createBatcher(store);
@@ -32,8 +33,9 @@ export function createGateway(store) {
     );
 
     /** One look for commands. Returns those taken, or how long it will be until the next look is due. */
-    async function look(vehicleId, { limit, mayTake }) {
-        const agenda = vehicleId && (await agendaOf(vehicleId));
+    async function look(vehicleId, { limit, mayTake, expectsCommand }) {
+        // A command that has just been announced does not wait a turn for the agenda to say so.
+        const agenda = expectsCommand ? ONLY_QUEUED : vehicleId && (await agendaOf(vehicleId));
         if (!agenda) return { isUnlinked: true, againIn: UNLINKED_RECHECK_MS };
         const take = (tx, vehicle) => (mayTake() ? takeCommands(tx, vehicle, limit) : []);
         const taken = agenda.hasQueued ? await enqueue(vehicleId, 0, take) : [];
@@ -42,6 +44,7 @@ export function createGateway(store) {
             if (request && !taken.some(({ type }) => type === 'locate')) taken.push(request);
         }
         if (taken.length) return { taken };
+        if (expectsCommand) return look(vehicleId, { limit, mayTake });
         return { againIn: agenda.until > Math.max(agenda.nextAt, store.now) ? agenda.nextAt - store.now : Infinity };
     }
 
@@ -52,7 +55,11 @@ export function createGateway(store) {
         connection.once('close', waiter.wake);
         try {
             while (!connection.destroyed && !room.isClosing && !waiter.isDismissed) {
-                const found = mayTake() ? await look(vehicleId, { limit, mayTake }) : { againIn: Infinity };
+                const { expectsCommand } = waiter;
+                waiter.expectsCommand = false;
+                const found = mayTake()
+                    ? await look(vehicleId, { limit, mayTake, expectsCommand })
+                    : { againIn: Infinity };
                 if (found.taken) {
                     waiter.dismissOlder();
                     return found.taken;

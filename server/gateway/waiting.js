@@ -10,7 +10,11 @@ export function createWaitingRoom(events) {
     const waitersOf = new Map();
     const wakeAll = () => waitersOf.forEach((waiters) => waiters.forEach((waiter) => waiter.wake()));
     const room = { isClosing: false };
-    events.on('wake', ({ vehicleId }) => waitersOf.get(vehicleId)?.at(-1).wake());
+    events.on('wake', ({ vehicleId, hasCommand }) => {
+        const waiter = waitersOf.get(vehicleId)?.at(-1);
+        if (waiter && hasCommand) waiter.expectsCommand = true;
+        waiter?.wake();
+    });
     events.on('resync', wakeAll).on('clock', wakeAll);
     events.on('closing', () => {
         room.isClosing = true;
@@ -25,6 +29,7 @@ export function createWaitingRoom(events) {
         const join = () => waitersOf.set(key, [...(waitersOf.get(key) ?? []), waiter]);
         const waiter = {
             isDismissed: false,
+            expectsCommand: false,
             isNewest: () => waitersOf.get(key).at(-1) === waiter,
             wake() {
                 isCalled = true;

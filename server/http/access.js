@@ -43,6 +43,13 @@ export async function ownVehicleIds(store, user, wanted) {
     return rows.map((row) => row.id);
 }
 
+/** The ids of the user's vehicles in order: `limit` of them, or all, from the one that follows `after`. */
+export async function pageOfVehicleIds(store, user, { limit, after }) {
+    const query = store.db.selectFrom('vehicles').select('id').where('accountId', 'in', user.accountIds).orderBy('id');
+    const rest = after ? query.where('id', '>', after) : query;
+    return (await (limit ? rest.limit(limit) : rest).execute()).map((row) => row.id);
+}
+
 /** Sets `request.user` on every route that is not `PUBLIC`, and `request.subject` on every route with an `:id`. */
 export function guardRoutes(api, store) {
     api.decorateRequest('user', null).decorateRequest('subject', null);

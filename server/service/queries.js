@@ -1,13 +1,17 @@
 import { dailyRate, FORECAST_WINDOW_DAYS, serviceOutlook } from '#rules/service.js';
 import { localDate, plusDays } from '#rules/time.js';
 import { totalsBetween } from '../trips/totals.js';
-import { getVehicles } from '../vehicles/queries.js';
+import { getStandings } from '../vehicles/queries.js';
 import { standingOf } from './due.js';
 
+const SHOWN = ['id', 'vehicleId', 'name', 'everyKm', 'everyMonths', 'lastDoneKm', 'lastDoneAt', 'createdAt'];
 const STATES = ['due', 'soon', 'fine'];
 
 export const mostUrgentFirst = (a, b) =>
-    STATES.indexOf(a.state) - STATES.indexOf(b.state) || b.progress - a.progress || a.createdAt - b.createdAt;
+    STATES.indexOf(a.state) - STATES.indexOf(b.state) ||
+    b.progress - a.progress ||
+    a.createdAt - b.createdAt ||
+    (a.id < b.id ? -1 : 1);
 
 async function recentDriving(store, vehicleIds) {
     const today = localDate(store.now, 'UTC');
@@ -32,19 +36,19 @@ async function recentDriving(store, vehicleIds) {
 export async function listServiceItems(store, vehicleIds) {
     const items = await store.db
         .selectFrom('serviceItems')
-        .selectAll()
+        .select(SHOWN)
         .where(store.anyOf('vehicleId', vehicleIds))
         .execute();
     const served = [...new Set(items.map((item) => item.vehicleId))];
     const driving = await recentDriving(store, served);
     const standings = new Map(
-        (await getVehicles(store, served)).map((vehicle) => {
-            const standing = standingOf(vehicle, store.now);
-            return [vehicle.id, { ...standing, kmPerDay: dailyRate(driving.get(vehicle.id), standing.today) }];
+        (await getStandings(store, served)).map((vehicle) => {
+            const { odometerKm, today } = standingOf(vehicle, store.now);
+            return [vehicle.id, { odometerKm, today, kmPerDay: dailyRate(driving.get(vehicle.id), today) }];
         }),
     );
     return items
-        .map(({ alerted, ...item }) => ({ ...item, ...serviceOutlook(item, standings.get(item.vehicleId)) }))
+        .map((item) => Object.assign(item, serviceOutlook(item, standings.get(item.vehicleId))))
         .sort(mostUrgentFirst);
 }
 

@@ -49,7 +49,7 @@ export function serviceRoutes(api, { store }) {
         { schema: { querystring: serviceListQuery, summary: 'The most urgent items of all vehicles' } },
         async ({ user, query }) => {
             const items = await inChunks(await ownVehicleIds(store, user), (ids) => listServiceItems(store, ids));
-            return items.sort(mostUrgentFirst).slice(0, query.limit);
+            return items.sort(mostUrgentFirst).slice(query.offset, query.offset + query.limit);
         },
     );
 

@@ -12,9 +12,10 @@ import { openEvents } from './events.js';
 
 /**
  * The real server on a database of its own, with a clock that moves only by `advance`, and no jobs running by
- * themselves. Sent e-mail and SMS gather in `sent`. It closes when the test ends. A `lasting` one can be restarted.
+ * themselves. Sent e-mail and SMS gather in `sent`. It closes when the test ends. A `lasting` one can be restarted,
+ * and `prepare(settings)` may fill its database first.
  */
-export async function testServer(t, { now = Date.parse('2026-03-04T15:00:00Z'), env, senders, lasting } = {}) {
+export async function testServer(t, { now = Date.parse('2026-03-04T15:00:00Z'), env, senders, lasting, prepare } = {}) {
     const database = POSTGRES_URL && !env?.DATA_DIR && (await createPostgresDatabase());
     const scratch = lasting && !database ? await mkdtemp(join(tmpdir(), 'vrs-test-')) : undefined;
     const settings = {
@@ -35,6 +36,7 @@ export async function testServer(t, { now = Date.parse('2026-03-04T15:00:00Z'), 
         const origin = await server.app.listen({ host: '127.0.0.1', port });
         Object.assign(world, { server, origin, context: server.context, store: server.context.store });
     }
+    await prepare?.(settings);
     await start();
     t.after(async () => {
         await world.server.close();

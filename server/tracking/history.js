@@ -54,12 +54,16 @@ export async function positionsAt(store, vehicleIds, time) {
         .select(['vehicles.id as vehicleId', 'ts as fixAt', 'lat', 'lon', 'speedKph', 'heading', 'lastTs', 'closed'])
         .where(store.anyOf('vehicles.id', vehicleIds))
         .execute();
-    return rows.map(({ lastTs, closed, ...fix }) => {
+    return rows.map(({ vehicleId, fixAt, lat, lon, speedKph, heading, lastTs, closed }) => {
         const isDriving = lastTs != null && (time < lastTs || isUnderWay({ closed, lastTs }, time));
-        const hasParkedSince = lastTs != null && !isDriving && fix.fixAt <= lastTs;
+        const hasParkedSince = lastTs != null && !isDriving && fixAt <= lastTs;
         return {
-            ...fix,
-            speedKph: hasParkedSince ? 0 : (fix.speedKph ?? 0),
+            vehicleId,
+            fixAt,
+            lat,
+            lon,
+            heading,
+            speedKph: hasParkedSince ? 0 : (speedKph ?? 0),
             engine: isDriving ? 'running' : 'off',
             stoppedAt: isDriving ? null : lastTs,
         };

@@ -1,4 +1,4 @@
-import { statusAt } from '#rules/status.js';
+import { settle } from '#rules/status.js';
 import { notFound } from '../refusal.js';
 
 const FIELDS = [
@@ -21,16 +21,22 @@ const withStatus = ({ db }) =>
         .innerJoin('vehicleStates', 'vehicleStates.id', 'vehicles.id')
         .select(['vehicles.id', 'status']);
 
-export const readStatus = (row, now) => ({ vehicleId: row.id, ...statusAt(JSON.parse(row.status), now) });
+function readStatus(row, now) {
+    const status = settle(JSON.parse(row.status), now);
+    status.vehicleId = row.id;
+    return status;
+}
 
 export async function getVehicles(store, ids) {
     const query = withStatus(store)
         .innerJoin('devices', 'devices.id', 'deviceSerial')
         .select([...FIELDS, 'controls']);
     const { now } = store;
-    return (await query.where(store.anyOf('vehicles.id', ids)).execute()).map((row) => {
-        const status = readStatus(row, now);
-        return { ...row, controls: JSON.parse(row.controls), odometerKm: status.odometerKm, status };
+    return (await query.where(store.anyOf('vehicles.id', ids)).orderBy('vehicles.id').execute()).map((row) => {
+        row.status = readStatus(row, now);
+        row.controls = JSON.parse(row.controls);
+        row.odometerKm = row.status.odometerKm;
+        return row;
     });
 }
 
@@ -42,7 +48,12 @@ export async function getVehicle(store, id) {
 
 export async function getStatuses(store, ids) {
     const { now } = store;
-    return (await withStatus(store).where(store.anyOf('vehicles.id', ids)).execute()).map((row) =>
-        readStatus(row, now),
-    );
+    const query = store.db.selectFrom('vehicleStates').select(['id', 'status']).where(store.anyOf('id', ids));
+    return (await query.execute()).map((row) => readStatus(row, now));
+}
+
+/** Each vehicle's `id`, `timeZone` and `status`. */
+export async function getStandings(store, ids) {
+    const rows = await withStatus(store).select('timeZone').where(store.anyOf('vehicles.id', ids)).execute();
+    return rows.map(({ id, timeZone, status }) => ({ id, timeZone, status: JSON.parse(status) }));
 }

@@ -1,7 +1,7 @@
 import { createRequire } from 'node:module';
-import { importQuery } from '#rules/schemas/queries.js';
+import { fleetQuery, importQuery } from '#rules/schemas/queries.js';
 import { newVehicleSchema, vehicleEditSchema } from '#rules/schemas/vehicles.js';
-import { ownVehicleIds } from '../http/access.js';
+import { pageOfVehicleIds } from '../http/access.js';
 import { sendList } from '../http/longList.js';
 import { refuseFields, Refusal } from '../refusal.js';
 import { redateTrips } from '../trips/totals.js';
@@ -17,8 +17,8 @@ export function vehicleRoutes(api, { store }) {
     api.get('/catalog', () => CATALOG);
     api.get('/time-zones', () => ['UTC', ...Intl.supportedValuesOf('timeZone')]);
 
-    api.get('/vehicles', async ({ user }, reply) =>
-        sendList(reply, await ownVehicleIds(store, user), (ids) => getVehicles(store, ids)),
+    api.get('/vehicles', { schema: { querystring: fleetQuery } }, async ({ user, query }, reply) =>
+        sendList(reply, await pageOfVehicleIds(store, user, query), (ids) => getVehicles(store, ids)),
     );
     api.get('/vehicles/:id', ({ subject }) => getVehicle(store, subject.id));
     api.get('/vehicles/:id/status', async ({ subject }) => (await getVehicle(store, subject.id)).status);

@@ -3,6 +3,7 @@ import { spawnSync } from 'node:child_process';
 import { readdirSync, readFileSync, rmSync, statSync, writeFileSync } from 'node:fs';
 import { join, relative, sep } from 'node:path';
 import { fileURLToPath } from 'node:url';
+import { gzipSync } from 'node:zlib';
 
 export const ROOT = fileURLToPath(new URL('..', import.meta.url));
 export const CLIENT = join(ROOT, 'client');
@@ -47,6 +48,12 @@ function listBuiltFiles() {
     writeFileSync(worker, `self.FILES = ${JSON.stringify(needed)};\n${readFileSync(worker, 'utf8')}`);
 }
 
+/** Compressed once here, since a busy server would take seconds over it for each new visitor. */
+function compressBuiltFiles() {
+    for (const file of filesIn(DIST).filter((name) => /\.(js|ttf)$/.test(name) && !name.endsWith('service-worker.js')))
+        writeFileSync(`${file}.gz`, gzipSync(readFileSync(file), { level: 9 }));
+}
+
 export function buildWeb() {
     const sources = [CLIENT, join(ROOT, 'rules')].flatMap((folder) => filesIn(folder, NOT_SOURCE));
     if (sources.every((file) => changedAt(file) <= changedAt(join(DIST, 'service-worker.js')))) return;
@@ -58,6 +65,7 @@ export function buildWeb() {
         env: { EXPO_PUBLIC_SERVER_URL: '' },
     });
     listBuiltFiles();
+    compressBuiltFiles();
 }
 
 if (process.argv[1] === fileURLToPath(import.meta.url)) {

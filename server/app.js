@@ -34,7 +34,13 @@ async function forPeople(app, { context }) {
         },
         crossOriginResourcePolicy: { policy: 'cross-origin' },
     });
-    await app.register(compress, { encodings: ['gzip'], globalDecompression: false, threshold: 4096 });
+    await app.register(compress, {
+        encodings: ['gzip'],
+        globalDecompression: false,
+        threshold: 4096,
+        // Each piece takes a turn of the event loop, which is long on a busy server.
+        zlibOptions: { level: 3, chunkSize: 128 * 1024 },
+    });
     await app.register(appApi, { prefix: '/api', context });
     tileRoutes(app, context);
     await app.register(webApp, { root: context.settings.webRoot });

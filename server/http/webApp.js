@@ -11,7 +11,7 @@ const HASHED = /^\/(assets|_expo)\//;
 /** Serves the desktop app. Any screen's address answers with the app, which then routes it. */
 export async function webApp(app, { root = BUILT_APP }) {
     // The root is given with each file, since the app may be built after the server has started.
-    await app.register(files, { serve: false, cacheControl: false });
+    await app.register(files, { serve: false, cacheControl: false, preCompressed: true });
     const isFile = (path) =>
         stat(join(root, path)).then(
             (found) => found.isFile(),

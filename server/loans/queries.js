@@ -20,7 +20,7 @@ export async function overdueLoanOf(store, vehicle) {
     return loan && isOverdue(loan, lender, lender.today) ? loan : null;
 }
 
-export function portfolioOf(store, lender) {
+function portfolioOf(store, lender) {
     return openLoans(store)
         .innerJoin('vehicles', 'vehicles.id', 'vehicleId')
         .innerJoin('vehicleStates', 'vehicleStates.id', 'vehicleId')
@@ -65,8 +65,12 @@ export async function getLoans(store, lender, ids) {
 /** Each open loan's id and state, earliest due first, narrowed by a search of borrower, phone, vehicle and plate. */
 export async function surveyLoans(store, lender, search) {
     const haystack = sql`"searchText" || ' ' || lower(nickname) || ' ' || lower(coalesce(plate, ''))`;
-    const query = portfolioOf(store, lender)
-        .select(['loans.id', 'nextDueDate', 'remindedStage', 'starterDisabled'])
+    // Written out, so that the index of disabled starters applies, and the wide rows of state are not read.
+    const isDisabled = sql`"vehicleId" in (select id from "vehicleStates" where "starterDisabled" = 1)`;
+    const query = openLoans(store)
+        .$if(Boolean(search), (loans) => loans.innerJoin('vehicles', 'vehicles.id', 'vehicleId'))
+        .where('loans.orgId', '=', lender.id)
+        .select(['loans.id', 'nextDueDate', 'remindedStage', isDisabled.as('starterDisabled')])
         .orderBy('nextDueDate')
         .orderBy('loans.id');
     const words =

@@ -83,7 +83,7 @@ test('a marked trip reaches the report and the exported log, in miles, as text',
     await ui.tab('Mileage').click();
     await expect(ui.link(/=Van/)).toContainText('12.0 mi2 trips · 10.0 mi business');
     const downloading = ui.page.waitForEvent('download');
-    await ui.button('Export CSV').click();
+    for (const name of ['Export CSV', 'Log of every trip']) await ui.button(name).click();
     const [header, first] = (await readFile(await (await downloading).path(), 'utf8')).split('\r\n');
     assert.match(header, /Distance \(mi\)$/);
     assert.match(first, /"'=Van".*,business,Client visit,1000,1010,10.02$/);

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { confirmNext, expect, fill, PHONE, startApp } from './support/app.js';
+import { chooseFile, confirmNext, expect, fill, PHONE, startApp } from './support/app.js';
 import { HOME } from './support/drives.js';
 
 async function dashboard(t, { device, ...options } = {}) {
@@ -78,27 +78,23 @@ test('a vehicle is edited, asks before typing is lost, and is deleted after a co
 test('a spreadsheet is previewed with its errors, imported, and then searchable', async (t) => {
     const app = await startApp(t);
     const user = await app.signUp();
-    const devices = await app.addDevices(3);
+    const devices = await app.addDevices(5);
     const rows = devices.map(
         ({ serial, activationCode }, index) =>
             `${serial};${activationCode};Van ${index};Ford;Transit;${index === 1 ? 'soon' : 2020};AB-${index}00;1000`,
     );
-    const csv = ['\uFEFFOur vans', '', 'SERIAL;Activation Code;Nickname;Make;Model;Year;Plate;Odometer', ...rows].join(
-        '\r\n',
-    );
+    const lines = ['\uFEFFOur vans', '', 'SERIAL;Activation Code;Nickname;Make;Model;Year;Plate;Odometer', ...rows];
     const ui = await app.open(user, '/vehicles/new');
     await ui.button('Import CSV').click();
-    const choosing = ui.page.waitForEvent('filechooser');
-    await ui.button('Choose a CSV file').click();
-    await (await choosing).setFiles({ name: 'vans.csv', mimeType: 'text/csv', buffer: Buffer.from(csv) });
+    await chooseFile(ui, lines);
     await expect(ui.text('Line 5: Van 1')).toBeVisible();
     await expect(ui.text('Year must be a number')).toBeVisible();
     assert.deepEqual(await user.get('/vehicles'), []);
 
-    await ui.button('Add 2 vehicles').click();
-    await expect(ui.text(/2 vehicles added; 1 row with errors/)).toBeVisible();
+    await ui.button('Add 4 vehicles').click();
+    await expect(ui.text(/4 vehicles added; 1 row with errors/)).toBeVisible();
     await ui.tab('Vehicles').click();
-    await expect(ui.link(/Van/)).toHaveCount(2);
+    await expect(ui.link(/Van/)).toHaveCount(4);
     await fill(ui, { 'Search by name or plate': 'ab 200' });
     await expect(ui.link(/Van/)).toHaveText([/Van 2/]);
 });

@@ -8,8 +8,6 @@ export const OFFLINE_AFTER = 15 * MINUTE;
 const FIX_AGES_AFTER = { moving: 2 * MINUTE, standing: 10 * MINUTE };
 const HEADING_KM = 0.02;
 
-export const ACTIVITIES = ['moving', 'idling', 'parked', 'offline', 'alarm'];
-
 export const UNKNOWN_STATUS = {
     engine: 'unknown',
     runtimeStartedAt: null,

@@ -3,7 +3,7 @@ import { formatNumber } from '#rules/units.js';
 import { ACTIVITY_LOOKS } from '@/constants/activities';
 import { colors, radius, size } from '@/constants/theme';
 import Pill from './Pill';
-import Row from './Row';
+import Strip from './Strip';
 import Touchable from './Touchable';
 
 const LOOKS = { ...ACTIVITY_LOOKS, service: { label: 'Service due', icon: 'build', color: colors.warning } };
@@ -11,7 +11,7 @@ const LOOKS = { ...ACTIVITY_LOOKS, service: { label: 'Service due', icon: 'build
 /** Counts of vehicles by state, each a filter. Those not in `always` show only when they have something to count. */
 export default function FleetPills({ kinds, always, counts, filter, setFilter }) {
     return (
-        <Row wrap gap={6} rowGap={0} role="group" aria-label="Filter by state">
+        <Strip gap={6} label="Filter by state">
             {kinds
                 .filter((kind) => always.includes(kind) || counts[kind] > 0 || filter === kind)
                 .map((kind) => (
@@ -29,7 +29,7 @@ export default function FleetPills({ kinds, always, counts, filter, setFilter })
                         />
                     </Touchable>
                 ))}
-        </Row>
+        </Strip>
     );
 }
 

@@ -17,10 +17,10 @@ function closing(id, { label, onPress }) {
 }
 
 /** Shows the toasts and the open question, if this is the topmost place that can. */
-export default function Overlays() {
+export default function Overlays({ atTop }) {
     const host = useId();
     const { toasts, question, hosts } = useOverlays();
-    const { barSpace } = useLayout();
+    const { barSpace, insets } = useLayout();
     useEffect(() => {
         useOverlays.setState((state) => ({ hosts: [...state.hosts, host] }));
         return () => useOverlays.setState((state) => ({ hosts: state.hosts.filter((other) => other !== host) }));
@@ -28,7 +28,7 @@ export default function Overlays() {
 
     if (hosts.at(-1) !== host) return null;
     return (
-        <View style={[styles.toasts, { bottom: barSpace + space.gap }]}>
+        <View style={[styles.toasts, atTop ? { top: insets.top + space.gap } : { bottom: barSpace + space.gap }]}>
             {toasts.map(({ id, actions, stays, ...toast }) => (
                 <Notice
                     key={id}

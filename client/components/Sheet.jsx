@@ -1,5 +1,4 @@
 import { KeyboardAvoidingView, Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
-
 import { colors, radius, size, space } from '@/constants/theme';
 import { useLayout } from '@/hooks/useLayout';
 import Button from './Button';
@@ -32,7 +31,7 @@ export default function Sheet({ title, scrolls = true, onClose, children }) {
                     </View>
                     <Pressable aria-hidden tabIndex={-1} style={styles.outside} onPress={onClose} />
                 </KeyboardAvoidingView>
-                <Overlays />
+                <Overlays atTop={!isWide} />
             </View>
         </Modal>
     );

@@ -27,9 +27,8 @@ export function useForm({ schema, initial, toBody = (values) => values, send, on
         haptics.error();
     }
 
-    async function submit() {
-        if (phase === 'sending') return;
-        const body = toBody(values);
+    async function save(typed) {
+        const body = toBody(typed);
         const { fields } = check(schema, body);
         if (fields) return refuse(fields);
         setErrors({});
@@ -44,6 +43,15 @@ export function useForm({ schema, initial, toBody = (values) => values, send, on
         onSaved?.(answer);
     }
 
+    const submit = () => phase === 'sending' || save(values);
+
+    /** For a switch, which must not look on before it is. */
+    function setAndSave(changes) {
+        if (phase === 'sending') return;
+        set(changes);
+        save({ ...values, ...changes });
+    }
+
     const field = (name) => ({
         value: values[name],
         error: errors[name],
@@ -54,6 +62,7 @@ export function useForm({ schema, initial, toBody = (values) => values, send, on
         values,
         errors,
         set,
+        setAndSave,
         field,
         submit,
         abandon: () => setPhase('clean'),

@@ -20,7 +20,11 @@ export function usePages(path, params, nextPage, options) {
         getNextPageParam: (page, pages) => (page.length < PAGE ? null : nextPage(page.at(-1), pages.length * PAGE)),
         ...options,
     });
-    const data = useMemo(() => query.data?.pages.flat(), [query.data]);
+    // A list that reorders between two pages can give a record twice.
+    const data = useMemo(
+        () => query.data && [...new Map(query.data.pages.flat().map((record) => [record.id, record])).values()],
+        [query.data],
+    );
     const { error, refetch, hasNextPage, isFetching, fetchNextPage } = query;
     return { data, error, refetch, hasNextPage, loadMore: () => hasNextPage && !isFetching && fetchNextPage() };
 }

@@ -2,6 +2,7 @@
 // so that one vehicle's report redraws that vehicle alone.
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { create } from 'zustand';
+import { compareNames } from '#rules/names.js';
 import { UNKNOWN_STATUS } from '#rules/status.js';
 import { read } from './api';
 import { onSessionEnd, useSession } from './session';
@@ -9,7 +10,6 @@ import { onSessionEnd, useSession } from './session';
 const CACHE = { key: 'fleet', vehicles: 1000 };
 const TRAIL_FIXES = 8;
 const NOTHING = { vehicles: null, byId: new Map(), error: null };
-const byName = new Intl.Collator('en', { numeric: true, sensitivity: 'base' }).compare;
 
 const statuses = new Map();
 const listeners = new Map();
@@ -67,7 +67,7 @@ export const noteStreamLost = () => streamed.clear();
 
 function setVehicles(list) {
     for (const { id, status } of list) setStatus(id, { ...status, ...streamed.get(id) });
-    const vehicles = list.map(({ status, ...vehicle }) => vehicle).sort((a, b) => byName(a.nickname, b.nickname));
+    const vehicles = list.map(({ status, ...vehicle }) => vehicle).sort((a, b) => compareNames(a.nickname, b.nickname));
     useFleet.setState({ vehicles, byId: new Map(vehicles.map((vehicle) => [vehicle.id, vehicle])), error: null });
     saveSoon();
 }

@@ -15,7 +15,11 @@ export const dismissToast = (id) =>
 export function showToast({ tone = 'good', actions = [], ...toast }) {
     const id = ++lastId;
     useOverlays.setState(({ toasts }) => {
-        const crowdedOut = toasts.filter(({ stays }) => !stays).slice(0, 1 - MOST_PASSING);
+        // One confirmation at a time is enough; the newest is the one that was waited for.
+        const crowdedOut = [
+            ...toasts.filter(({ stays }) => !stays).slice(0, 1 - MOST_PASSING),
+            ...toasts.filter((old) => old.tone === 'good' && old.actions.length === 0),
+        ];
         return { toasts: [...toasts.filter((old) => !crowdedOut.includes(old)), { ...toast, id, tone, actions }] };
     });
     if (!toast.stays) setTimeout(() => dismissToast(id), actions.length ? 2 * SHOWN_FOR : SHOWN_FOR);

@@ -85,6 +85,7 @@ test('the mileage log goes to the share sheet', async () => {
     await asOwner();
     open('/mileage');
     await press('Export CSV');
+    await press('Log of every trip');
     await waitFor(
         () => expect(shareAsync).toHaveBeenCalledWith(expect.stringMatching(/mileage-.*\.csv$/), expect.anything()),
         PATIENCE,
@@ -137,6 +138,7 @@ test.each([
     ['LOAN', 'Record payment'],
     ['LOAN/edit', 'Next due date'],
     ['/loans/new', 'Borrower name'],
+    ['/loans/import', 'Choose a CSV file'],
     ['/loans/terms', 'Grace days'],
 ])('a lender opens %s', async (address, landmark) => {
     const [loan] = await (await signIn('lender@demo.example'))('/loans');

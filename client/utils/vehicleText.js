@@ -1,3 +1,4 @@
+import { squeeze } from '#rules/names.js';
 import { activityOf, isFixOld } from '#rules/status.js';
 import { formatAge, formatDuration } from '#rules/time.js';
 import { formatSpeed } from '#rules/units.js';
@@ -7,7 +8,7 @@ export const NO_FIX = 'Waiting for first position';
 export const modelOf = ({ year, make, model, plate }) =>
     [`${year} ${make} ${model}`, plate].filter(Boolean).join(' · ');
 export const lastSeen = (status, now) =>
-    status.updatedAt == null ? 'Never seen' : `Last seen ${formatAge(now - status.updatedAt)}`;
+    status.updatedAt == null ? 'No report yet' : `Last seen ${formatAge(now - status.updatedAt)}`;
 export const fixAge = (status, now) => (isFixOld(status, now) ? formatAge(now - status.fixAt) : null);
 
 /** What a vehicle is doing, in a few words. */
@@ -25,9 +26,8 @@ export function doing(status, now, units) {
     return words[activityOf(status, now)]();
 }
 
-/** Finds vehicles by name or plate, whatever the case, spaces and dashes. */
+/** Finds vehicles by name or plate. */
 export function searchVehicles(vehicles, typed) {
-    const squeeze = (text) => text.toLowerCase().replace(/[\s-]/g, '');
     const wanted = squeeze(typed);
     return wanted
         ? vehicles.filter(({ nickname, plate }) => squeeze(`${nickname}|${plate ?? ''}`).includes(wanted))

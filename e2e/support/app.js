@@ -111,3 +111,11 @@ export const sentMessages = async (app, channel) =>
     (await app.sim.get('/messages')).filter((message) => message.channel === channel);
 export const pinPlace = (pin) =>
     pin.evaluate(({ dataset }) => ({ lat: Number(dataset.lat), lon: Number(dataset.lon) }));
+
+export async function chooseFile(ui, lines) {
+    const choosing = ui.page.waitForEvent('filechooser');
+    await ui.button('Choose a CSV file').click();
+    await (
+        await choosing
+    ).setFiles({ name: 'list.csv', mimeType: 'text/csv', buffer: Buffer.from(lines.join('\r\n')) });
+}

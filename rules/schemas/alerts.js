@@ -7,7 +7,7 @@ const geofence = {
     name: required(text('Name', 60)),
     lat: required(number('Latitude', -90, 90)),
     lon: required(number('Longitude', -180, 180)),
-    radiusM: required(integer('Radius', RADIUS_M.least, RADIUS_M.most, '100 m and 50 km')),
+    radiusM: required(integer('Radius', RADIUS_M.least, RADIUS_M.most, '100 m and 50 km (330 ft and 31 mi)')),
     onEnter: flag('Entry alert').default(true),
     onExit: flag('Exit alert').default(true),
     channels: channels().default(DEFAULT_CHANNELS),

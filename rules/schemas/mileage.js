@@ -1,5 +1,5 @@
 import { choice, dateDone, flag, integer, number, partial, required, shape, text, time } from './fields.js';
-import { odometer, vehicleIds } from './vehicles.js';
+import { odometer, someVehicleIds } from './vehicles.js';
 
 export const NEEDS_INTERVAL = 'Give a distance, a number of months, or both';
 
@@ -32,7 +32,7 @@ export const serviceEditSchema = partial({
 });
 export const sharedServiceSchema = shape({
     ...withInterval,
-    vehicleIds: required(vehicleIds()).min(1, 'Choose at least one vehicle'),
+    vehicleIds: someVehicleIds(),
 });
 export const serviceDoneSchema = shape({ km: odometer(), date: dateDone('Date'), note: text('Note', 500) });
 export const serviceListQuery = shape({

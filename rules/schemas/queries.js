@@ -48,4 +48,5 @@ export const reportQuery = shape({
         ),
     vehicleId: text('Vehicle'),
     format: choice('format', ['json', 'csv']),
+    rows: choice('rows', ['trips', 'vehicles']),
 });

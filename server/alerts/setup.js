@@ -1,5 +1,8 @@
 // A vehicle's geofences and alert rules, and the digest of them that each report is judged by.
+import { randomUUID } from 'node:crypto';
 import { startingSide } from '#rules/geofences.js';
+
+export const MOST_GEOFENCES = 50;
 
 export const toGeofence = (row) => ({
     ...row,
@@ -20,7 +23,7 @@ export const toRule = (row) => ({
     channels: JSON.parse(row.channels),
     enabled: Boolean(row.enabled),
 });
-export const ruleRow = (rule) => ({
+const ruleRow = (rule) => ({
     ...rule,
     params: JSON.stringify(rule.params ?? {}),
     channels: JSON.stringify(rule.channels),
@@ -37,6 +40,39 @@ export async function listRules({ db }, vehicleId) {
     return (
         await db.selectFrom('alertRules').selectAll().where('vehicleId', '=', vehicleId).orderBy('type').execute()
     ).map(toRule);
+}
+
+/** A vehicle has one rule of each type, so saving a type again replaces it. */
+export async function putRule(db, vehicleId, { type, params, channels, enabled }) {
+    const row = ruleRow({ type, params, channels, enabled });
+    const saved = await db
+        .insertInto('alertRules')
+        .values({ ...row, id: randomUUID(), vehicleId })
+        .onConflict((clash) => clash.columns(['vehicleId', 'type']).doUpdateSet(row))
+        .returningAll()
+        .executeTakeFirst();
+    return toRule(saved);
+}
+
+/** Rules of other types are turned off, and keep their settings. */
+export async function copyRules(db, vehicleId, rules) {
+    await db.updateTable('alertRules').set({ enabled: 0 }).where('vehicleId', '=', vehicleId).execute();
+    for (const rule of rules) await putRule(db, vehicleId, rule);
+    return true;
+}
+
+/** Replaces the vehicle's geofence of that name, or adds one if there is room. */
+export async function copyGeofence(db, { id: vehicleId, memo }, row) {
+    const { fences } = memo.watch;
+    const namesake = fences.find(({ id }) => id === row.id) ?? fences.find(({ name }) => name === row.name);
+    if (!namesake && fences.length >= MOST_GEOFENCES) return false;
+    const copy = { ...row, vehicleId, id: namesake?.id ?? randomUUID() };
+    await db
+        .insertInto('geofences')
+        .values(copy)
+        .onConflict((clash) => clash.column('id').doUpdateSet(copy))
+        .execute();
+    return true;
 }
 
 /** Copies the setup into the vehicle's memo. A fence that kept its circle also keeps its side. */

@@ -1,12 +1,22 @@
 import { randomUUID } from 'node:crypto';
 import { geofenceEditSchema, geofenceSchema, ruleEditSchema, ruleSchema } from '#rules/schemas/alerts.js';
+import { copySchema } from '#rules/schemas/vehicles.js';
 import { ownVehicleIds } from '../http/access.js';
 import { sendList } from '../http/longList.js';
 import { Refusal, validated } from '../refusal.js';
-import { changeVehicle } from '../vehicles/state.js';
-import { geofenceRow, listGeofences, listRules, refreshWatch, ruleRow, toGeofence, toRule } from './setup.js';
-
-const MOST_GEOFENCES = 50;
+import { changeFleet, changeVehicle } from '../vehicles/state.js';
+import {
+    copyGeofence,
+    copyRules,
+    geofenceRow,
+    listGeofences,
+    listRules,
+    MOST_GEOFENCES,
+    putRule,
+    refreshWatch,
+    toGeofence,
+    toRule,
+} from './setup.js';
 
 export function setupRoutes(api, { store }) {
     const changeSetup = (vehicleId, work) =>
@@ -23,18 +33,25 @@ export function setupRoutes(api, { store }) {
             return {};
         };
 
-    // A vehicle has one rule of each type, so saving a type again replaces it.
-    const saveRule = (vehicleId, rule) =>
-        changeSetup(vehicleId, async (db) => {
-            const row = ruleRow(rule);
-            const insert = db.insertInto('alertRules').values({ ...row, id: randomUUID(), vehicleId });
-            return toRule(
-                await insert
-                    .onConflict((clash) => clash.columns(['vehicleId', 'type']).doUpdateSet(row))
-                    .returningAll()
-                    .executeTakeFirst(),
-            );
-        });
+    const saveRule = (vehicleId, rule) => changeSetup(vehicleId, (db) => putRule(db, vehicleId, rule));
+
+    /** `copy(db, vehicle)` says whether the vehicle took it. */
+    async function copyTo({ user, body }, copy) {
+        const outcomes = await changeFleet(
+            store,
+            await ownVehicleIds(store, user, body.vehicleIds),
+            async (tx, vehicles) => {
+                const taken = [];
+                for (const vehicle of vehicles) {
+                    taken.push(await copy(tx.db, vehicle));
+                    await refreshWatch(tx, vehicle);
+                }
+                return taken;
+            },
+        );
+        const copied = outcomes.filter(Boolean).length;
+        return { copied, skipped: outcomes.length - copied };
+    }
 
     api.get('/vehicles/:id/rules', ({ subject }) => listRules(store, subject.id));
     api.post('/vehicles/:id/rules', { schema: { body: ruleSchema } }, ({ subject, body }) =>
@@ -44,6 +61,14 @@ export function setupRoutes(api, { store }) {
         saveRule(subject.vehicleId, validated(ruleSchema, { ...toRule(subject), ...body })),
     );
     api.delete('/rules/:id', remove('alertRules'));
+    api.post(
+        '/vehicles/:id/rules/copy',
+        { schema: { body: copySchema, summary: 'Give other vehicles the same rules' } },
+        async (request) => {
+            const rules = await listRules(store, request.subject.id);
+            return copyTo(request, (db, { id }) => copyRules(db, id, rules));
+        },
+    );
 
     api.get('/geofences', async ({ user }, reply) =>
         sendList(reply, await ownVehicleIds(store, user), (ids) => listGeofences(store, ids)),
@@ -68,4 +93,9 @@ export function setupRoutes(api, { store }) {
         return fence;
     });
     api.delete('/geofences/:id', remove('geofences'));
+    api.post(
+        '/geofences/:id/copy',
+        { schema: { body: copySchema, summary: 'Give other vehicles this geofence' } },
+        (request) => copyTo(request, (db, vehicle) => copyGeofence(db, vehicle, request.subject)),
+    );
 }

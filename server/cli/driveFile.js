@@ -1,7 +1,7 @@
 import { XMLParser, XMLValidator } from 'fast-xml-parser';
 import { check, shape, time } from '#rules/schemas/fields.js';
 import { Refusal } from '../refusal.js';
-import { decodeText, readTable } from '../table.js';
+import { decodeText, readTable } from '../spreadsheets/table.js';
 
 const NUMBERS = {
     lat: ['latitude'],

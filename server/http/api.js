@@ -48,6 +48,7 @@ export async function appApi(api, { context }) {
     });
     guardRoutes(api, store);
     answerRetries(api, store);
+    api.addContentTypeParser('text/csv', { parseAs: 'buffer' }, (request, bytes, done) => done(null, bytes));
     api.setReplySerializer((payload) => JSON.stringify(toWire(payload)));
     api.addHook('onSend', async (request, reply) => {
         reply.headers({ 'server-time': store.now, 'cache-control': 'no-store' });

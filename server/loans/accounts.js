@@ -11,6 +11,8 @@ import { cancelHold } from './starter.js';
 // A payment of more instalments than this is far more likely a typing slip than a prepayment.
 const MOST_INSTALLMENTS_AHEAD = 520;
 
+export const ALREADY_FINANCED = { vehicleId: 'This vehicle already has an open loan' };
+
 const searchTextOf = ({ borrowerName, borrowerPhone, borrowerEmail }) =>
     [borrowerName, borrowerPhone, borrowerEmail].join(' ').toLowerCase();
 
@@ -29,7 +31,7 @@ async function save(tx, { vehicle, lender, loan }, changes) {
 export async function openLoan(tx, vehicle, lender, { amountDue, installment, ...details }) {
     if (vehicle.orgId !== lender.id)
         throw refuseFields({ vehicleId: 'This vehicle does not belong to your organization' });
-    if (await loanOf(tx, vehicle)) throw refuseFields({ vehicleId: 'This vehicle already has an open loan' });
+    if (await loanOf(tx, vehicle)) throw refuseFields(ALREADY_FINANCED);
     const id = randomUUID();
     const schedule = {
         ...startSchedule({ amountDue, ...details }, lender.today),

@@ -123,17 +123,21 @@ export async function loanHistory({ db }, loan) {
         .selectFrom('loanActions')
         .leftJoin('commands', 'commands.id', 'commandId')
         .select(['loanActions.id', 'action', 'userEmail', 'at', 'state', 'error']);
-    const hold = db
+    const hold = await db
         .selectFrom('commands')
-        .select('id')
+        .innerJoin('vehicles', 'vehicles.id', 'vehicleId')
+        .innerJoin('devices', 'devices.id', 'deviceSerial')
+        .select('hasIgnition')
         .where('vehicleId', '=', loan.vehicleId)
         .where('state', '=', 'queued')
-        .where('type', '=', 'disable');
+        .where('type', '=', 'disable')
+        .executeTakeFirst();
     return {
         payments: payments.map(toPayment),
         reminders: await reminders.orderBy('createdAt', 'desc').limit(LATEST).execute(),
         actions: await actions.where('loanAccountId', '=', loan.id).orderBy('at', 'desc').limit(LATEST).execute(),
-        disableHeld: Boolean(await hold.executeTakeFirst()),
+        disableHeld: Boolean(hold),
+        ...(hold && { hasIgnition: Boolean(hold.hasIgnition) }),
     };
 }
 

@@ -6,6 +6,7 @@ import { notFound, Refusal } from '../refusal.js';
 import { startLive } from '../tracking/live.js';
 import { changeVehicle } from '../vehicles/state.js';
 import { closeLoan, editLoan, openLoan, recordPayment } from './accounts.js';
+import { loanImportRoute } from './csvImport.js';
 import { countStates, getLoans, lenderOf, loanHistory, loanOf, overdueLoanOf, surveyLoans } from './queries.js';
 import { remind } from './reminders.js';
 import { cancelHold, logAction } from './starter.js';
@@ -53,6 +54,8 @@ export function loanRoutes(api, { store }) {
             ),
         );
     });
+
+    loanImportRoute(api, store);
 
     api.get('/loans/:id', ({ user, subject }) => getLoan(user.orgId, subject.id));
     api.patch('/loans/:id', { schema: { body: loanEditSchema } }, answeringWithLoan(editLoan));

@@ -60,10 +60,11 @@ for (const [condition, arrange] of Object.entries(UNSAFE)) {
 }
 
 test('a device with no ignition wire is never known to be off, so it gets no disable', async (t) => {
-    const { car } = await oneLoan(t, { ...OVERDUE, device: { hasIgnition: false } });
+    const { car, loan } = await oneLoan(t, { ...OVERDUE, device: { hasIgnition: false } });
     await car.report(PARKED);
     assertHas(await car.command('disable'), { held: true });
     assert.deepEqual(await car.poll(), []);
+    assertHas(await loan(), { disableHeld: true, hasIgnition: false });
 });
 
 test('only lender staff may disable, and only an overdue account of their organization', async (t) => {

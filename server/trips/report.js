@@ -1,25 +1,19 @@
-import { setImmediate as yieldToOthers } from 'node:timers/promises';
 import { sql } from 'kysely';
-import Papa from 'papaparse';
-import { odometerFrom, readingFor } from '#rules/odometer.js';
-import { daysBetween, monthStart, plusDays, plusMonths, wallClock } from '#rules/time.js';
-import { formatPlace, fromKm } from '#rules/units.js';
+import { compareNames } from '#rules/names.js';
+import { daysBetween, monthStart, plusDays, plusMonths } from '#rules/time.js';
 import { inChunks } from '../chunks.js';
-import { listReadings } from '../odometer/odometer.js';
-import { withPlaces } from './queries.js';
-import { addUp, sumsOf, totalsBetween, withinDays } from './totals.js';
+import { addUp, sumsOf, totalsBetween } from './totals.js';
 
 const LONGEST_DAILY_CHART = 62;
 const NOTHING = addUp([]);
-const byName = new Intl.Collator('en', { numeric: true, sensitivity: 'base' }).compare;
 
-async function namedVehicles(store, ids) {
+export async function namedVehicles(store, ids) {
     const vehicles = await store.db
         .selectFrom('vehicles')
         .select(['id', 'nickname', 'plate', 'timeZone'])
         .where(store.anyOf('id', ids))
         .execute();
-    return vehicles.sort((a, b) => byName(a.nickname, b.nickname));
+    return vehicles.sort((a, b) => compareNames(a.nickname, b.nickname));
 }
 
 export async function mileageByVehicle(store, ids, range) {
@@ -55,49 +49,4 @@ export async function mileageOverTime(store, ids, { from, to }) {
         periods.push({ period, ...addUp(rows.filter((row) => row.bucket === period)) });
     }
     return periods;
-}
-
-async function logRows({ store, places }, vehicle, { from, to }, units) {
-    const trips = store.db.selectFrom('trips').where('vehicleId', '=', vehicle.id);
-    const rows = await withinDays(trips.selectAll(), from, to).orderBy('startTs').execute();
-    if (rows.length === 0) return [];
-    const readings = await listReadings(store, vehicle.id);
-    const earlier = await trips
-        .select((eb) => eb.fn.sum('distanceKm').as('km'))
-        .where('key', '<', rows[0].key)
-        .executeTakeFirst();
-    const clock = (time) => wallClock(time, vehicle.timeZone).toISOString().slice(11, 16);
-    const distance = (km, digits) => Number(fromKm(km, units).toFixed(digits));
-    let trackedKm = earlier.km ?? 0;
-    return (await withPlaces(places, rows)).map((trip) => {
-        const reading = readingFor(readings, trip.startTs);
-        const odometers = [trackedKm, (trackedKm += trip.distanceKm)].map((km) =>
-            distance(odometerFrom(reading, km), 1),
-        );
-        const ends = [trip.startPlace, trip.endPlace].map((place) => formatPlace(place, units));
-        return [
-            trip.day,
-            clock(trip.startTs),
-            clock(trip.lastTs),
-            vehicle.nickname,
-            vehicle.plate,
-            ...ends,
-            trip.category,
-            trip.purpose,
-            ...odometers,
-            distance(trip.distanceKm, 2),
-        ];
-    });
-}
-
-/** The trip log as CSV, a vehicle at a time. The byte-order mark makes Excel read it as UTF-8. */
-export async function* mileageLog(context, ids, range, units) {
-    const toCsv = (rows) => `${Papa.unparse(rows, { escapeFormulae: true })}\r\n`;
-    const measured = ['Start odometer', 'End odometer', 'Distance'].map((name) => `${name} (${units})`);
-    yield `\uFEFF${toCsv([['Date', 'Start time', 'End time', 'Vehicle', 'Plate', 'From', 'To', 'Category', 'Purpose', ...measured]])}`;
-    for (const vehicle of await namedVehicles(context.store, ids)) {
-        const rows = await logRows(context, vehicle, range, units);
-        if (rows.length) yield toCsv(rows);
-        await yieldToOthers();
-    }
 }

@@ -63,3 +63,17 @@ test('a top speed of 142 km/h reads as 88 mph', async (t) => {
     );
     assert.equal(formatSpeed((await car.trips())[0].maxSpeedKph, 'mi'), '88 mph');
 });
+
+test('the totals file has a row for each vehicle, in the user’s units', async (t) => {
+    const { world, owner, car } = await oneCar(t, { vehicle: { nickname: '=Van', plate: 'AB 1' } });
+    await world.addVehicle(owner, { nickname: 'Spare' });
+    await car.report(trip(world.now - 2 * HOUR, 8), trip(world.now - HOUR, 2, 8));
+    await owner.patch(`/trips/${(await car.trips())[1].id}`, { category: 'business' });
+    await owner.patch('/me', { units: 'mi' });
+    const csv = await owner.get('/reports/mileage?from=2026-03-01&to=2026-03-31&format=csv&rows=vehicles');
+    assert.deepEqual(csv.trim().split('\r\n'), [
+        'Vehicle,Plate,From,To,Trips,Distance (mi),Business (mi),Personal (mi),Unmarked (mi)',
+        `"'=Van",AB 1,2026-03-01,2026-03-31,2,6.21,4.97,0,1.24`,
+        'Spare,,2026-03-01,2026-03-31,0,0,0,0,0',
+    ]);
+});

@@ -5,7 +5,8 @@ import { ownVehicleIds } from '../http/access.js';
 import { notFound } from '../refusal.js';
 import { changeVehicle } from '../vehicles/state.js';
 import { getTrip, listTrips, toTrip } from './queries.js';
-import { mileageByVehicle, mileageLog, mileageOverTime } from './report.js';
+import { mileageByVehicle, mileageOverTime } from './report.js';
+import { totalsCsv, tripLogCsv } from './reportFiles.js';
 import { refreshTotals } from './totals.js';
 
 export function tripRoutes(api, context) {
@@ -33,14 +34,15 @@ export function tripRoutes(api, context) {
     );
 
     api.get('/reports/mileage', { schema: { querystring: reportQuery } }, async (request, reply) => {
-        const { from, to, format } = request.query;
+        const { from, to, format, rows } = request.query;
         const ids = await reportedIds(request);
         if (format !== 'csv') return mileageByVehicle(store, ids, { from, to });
+        const [name, linesOf] = rows === 'vehicles' ? ['mileage-totals', totalsCsv] : ['mileage', tripLogCsv];
         reply.headers({
             'content-type': 'text/csv; charset=utf-8',
-            'content-disposition': `attachment; filename="mileage-${from}-to-${to}.csv"`,
+            'content-disposition': `attachment; filename="${name}-${from}-to-${to}.csv"`,
         });
-        return reply.send(Readable.from(mileageLog(context, ids, { from, to }, request.user.units)));
+        return reply.send(Readable.from(linesOf(context, ids, { from, to }, request.user.units)));
     });
 
     api.get('/reports/mileage/chart', { schema: { querystring: reportQuery } }, async (request) =>

@@ -1,12 +1,9 @@
 import { check } from '#rules/schemas/fields.js';
 import { newVehicleSchema } from '#rules/schemas/vehicles.js';
 import { toKm } from '#rules/units.js';
-import { inChunks } from '../chunks.js';
-import { Refusal } from '../refusal.js';
-import { readTable } from '../table.js';
+import { readSerial } from '../spreadsheets/cells.js';
+import { importRoute } from '../spreadsheets/importRoute.js';
 import { checkDevices, linkVehicles } from './linking.js';
-
-export const MAX_IMPORT_ROWS = 10000;
 
 const COLUMNS = {
     deviceSerial: ['serial', 'serialnumber'],
@@ -32,17 +29,9 @@ const REQUIRED = [
     ['odometer', 'odometerKm', 'odometerMi'],
 ];
 
-/** A spreadsheet takes a serial for a number, and may save it with thousands separators or decimals. */
-const plainSerial = (cell) => cell?.replace(/[.,]0{1,2}$/, '').replace(/[.,'’](?=\d{3})/g, '');
-
-function readEntry({ cells, number }, defaults) {
-    if (/^\d([.,]\d+)?E\+?\d+$/i.test(cells.deviceSerial)) {
-        return {
-            fields: {
-                deviceSerial: `The spreadsheet rounded the serial to ${cells.deviceSerial}; format that column as text`,
-            },
-        };
-    }
+function readVehicle({ cells, number }, defaults) {
+    const serial = readSerial(cells.deviceSerial);
+    if (serial.problem) return { fields: { deviceSerial: serial.problem } };
     const column = ['odometerKm', 'odometerMi', 'odometer'].find((name) => cells[name]) ?? 'odometer';
     const { value: distance, problem } = number(column, { prefersWhole: true });
     if (problem) return { fields: { odometerKm: `Odometer ${problem}` } };
@@ -52,49 +41,23 @@ function readEntry({ cells, number }, defaults) {
     return check(newVehicleSchema, {
         timeZone: defaults.timeZone,
         ...cells,
-        deviceSerial: plainSerial(cells.deviceSerial),
+        deviceSerial: serial.value,
         year: whole('year'),
         runtimeMin: whole('runtimeMin'),
         odometerKm,
     });
 }
 
-/** Reads a spreadsheet of vehicles and, unless `preview`, adds every row that has no errors. */
-export async function importVehicles(store, user, bytes, { preview, timeZone }) {
-    const table = readTable(bytes, { columns: COLUMNS, required: REQUIRED, maxRows: MAX_IMPORT_ROWS });
-    if (table.length === 0) throw new Refusal('The file has a header but no vehicles');
-    const firstLineOf = new Map();
-    const rows = await inChunks(table, (chunk) =>
-        chunk.map((row) => {
-            const { value, fields } = row.problem
-                ? { fields: { row: row.problem } }
-                : readEntry(row, { units: user.units, timeZone });
-            const repeated = firstLineOf.get(value?.deviceSerial);
-            if (value && !repeated) firstLineOf.set(value.deviceSerial, row.line);
-            const faults = repeated ? { deviceSerial: `This serial is also on line ${repeated}` } : fields;
-            return { line: row.line, nickname: row.cells.nickname ?? null, value, fields: faults ?? null };
+export function vehicleImportRoute(api, store) {
+    importRoute(api, 'vehicles', { columns: COLUMNS, required: REQUIRED }, ({ user, query: { timeZone } }) => ({
+        keyField: 'deviceSerial',
+        keyName: 'serial',
+        readEntry: (row) => readVehicle(row, { units: user.units, timeZone }),
+        faultsOf: (entries) => checkDevices(store, user, entries),
+        add: (entries) => linkVehicles(store, user, entries),
+        describe: ({ cells }, entry) => ({
+            nickname: cells.nickname ?? null,
+            vehicle: entry ? { ...entry, activationCode: undefined } : null,
         }),
-    );
-    const readable = rows.filter((row) => !row.fields);
-    const faults = await checkDevices(
-        store,
-        user,
-        readable.map((row) => row.value),
-    );
-    readable.forEach((row, index) => (row.fields = faults[index]));
-    const ready = readable.filter((row) => !row.fields);
-    if (!preview)
-        await linkVehicles(
-            store,
-            user,
-            ready.map((row) => row.value),
-        );
-    return {
-        ready: ready.length,
-        added: preview ? 0 : ready.length,
-        rows: rows.map(({ value, ...row }) => ({
-            ...row,
-            vehicle: value ? { ...value, activationCode: undefined } : null,
-        })),
-    };
+    }));
 }

@@ -1,17 +1,16 @@
 import { createRequire } from 'node:module';
-import { fleetQuery, importQuery } from '#rules/schemas/queries.js';
+import { fleetQuery } from '#rules/schemas/queries.js';
 import { newVehicleSchema, vehicleEditSchema } from '#rules/schemas/vehicles.js';
 import { pageOfVehicleIds } from '../http/access.js';
 import { sendList } from '../http/longList.js';
-import { refuseFields, Refusal } from '../refusal.js';
+import { refuseFields } from '../refusal.js';
 import { redateTrips } from '../trips/totals.js';
-import { importVehicles } from './csvImport.js';
+import { vehicleImportRoute } from './csvImport.js';
 import { checkDevices, linkVehicles, unlinkVehicle } from './linking.js';
 import { getVehicle, getVehicles } from './queries.js';
 import { changeVehicle } from './state.js';
 
 const CATALOG = createRequire(import.meta.url)('../catalog/catalog.json');
-const IMPORT_BYTES = 4 * 1024 * 1024;
 
 export function vehicleRoutes(api, { store }) {
     api.get('/catalog', () => CATALOG);
@@ -49,13 +48,5 @@ export function vehicleRoutes(api, { store }) {
         return {};
     });
 
-    api.addContentTypeParser('text/csv', { parseAs: 'buffer' }, (request, bytes, done) => done(null, bytes));
-    api.post(
-        '/vehicles/import',
-        { bodyLimit: IMPORT_BYTES, schema: { querystring: importQuery, summary: 'Add vehicles from a text/csv body' } },
-        ({ user, body, query }) => {
-            if (!Buffer.isBuffer(body)) throw new Refusal('Send the file as a text/csv body');
-            return importVehicles(store, user, body, query);
-        },
-    );
+    vehicleImportRoute(api, store);
 }

@@ -19,6 +19,8 @@ const PARTS = [
     ['Unmarked', colors.muted, (row) => row.distanceKm - row.businessKm - row.personalKm],
 ];
 
+const WHOLE = [['Distance', colors.accentText, (row) => row.distanceKm]];
+
 const nameOf = ({ period }) => format(parseISO(period), period.length > 7 ? 'd MMM' : 'MMM yyyy');
 
 /** A bar for each day or month of `/reports/mileage/chart`. The one pointed at, or else the tallest, gives its figure. */
@@ -28,6 +30,7 @@ export default function DistanceChart({ rows }) {
     const [pointed, setPointed] = useState(null);
     const tallest = rows.reduce((best, row) => (row.distanceKm > best.distanceKm ? row : best));
     const shown = rows[pointed] ?? tallest;
+    const parts = rows.some((row) => row.businessKm + row.personalKm > 0) ? PARTS : WHOLE;
     const slot = width / rows.length;
     const barWidth = Math.min(44, slot * 0.72);
     const heightOf = (km) => Math.max(0, (km / (tallest.distanceKm || 1)) * HEIGHT);
@@ -39,7 +42,7 @@ export default function DistanceChart({ rows }) {
         let top = HEIGHT;
         return [
             <Rect key={row.period} {...place} y={HEIGHT - 1} height={1} fill={colors.fillStrong} />,
-            ...PARTS.map(([name, color, kmOf]) => (
+            ...parts.map(([name, color, kmOf]) => (
                 <Rect
                     key={row.period + name}
                     {...place}
@@ -54,7 +57,7 @@ export default function DistanceChart({ rows }) {
 
     return (
         <Column gap={space.small}>
-            <Label kind="control">{describe(shown)}</Label>
+            <Label kind="control">{`${describe(shown)}${rows[pointed] ? '' : ', the most'}`}</Label>
             <View
                 accessible
                 role="img"
@@ -75,11 +78,13 @@ export default function DistanceChart({ rows }) {
                     </Label>
                 ))}
             </Row>
-            <Row wrap gap={6}>
-                {PARTS.map(([name, color]) => (
-                    <Pill key={name} icon="ellipse" color={color} text={name} />
-                ))}
-            </Row>
+            {parts === PARTS && (
+                <Row wrap gap={6}>
+                    {PARTS.map(([name, color]) => (
+                        <Pill key={name} icon="ellipse" color={color} text={name} />
+                    ))}
+                </Row>
+            )}
         </Column>
     );
 }

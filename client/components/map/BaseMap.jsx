@@ -1,23 +1,18 @@
 import { useImperativeHandle, useRef, useState } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
-import { lonNear } from '#rules/geo.js';
 import { colors, radius, space } from '@/constants/theme';
 import Button from '../Button';
 import Column from '../Column';
 import Label from '../Label';
 import { MapCanvas } from './drawing';
-import { useTiles, WHOLE_WORLD } from './tiles';
+import { hasStreetsAt, useTiles, WHOLE_WORLD, ZOOM } from './tiles';
 
-const STREETS_FROM_ZOOM = 13;
 const MARGIN = 44;
 const NO_COVER = { top: 0, bottom: 0 };
 
-function lacksStreets({ streets }, view) {
-    if (!view || view.zoom < STREETS_FROM_ZOOM) return false;
-    const [west, south, east, north] = streets?.bounds ?? [];
-    const [lat, lon] = [(view.south + view.north) / 2, lonNear((view.west + view.east) / 2, 0)];
-    return !(lon >= west && lon <= east && lat >= south && lat <= north);
-}
+const lacksStreets = (tiles, view) =>
+    view?.zoom > ZOOM.town &&
+    !hasStreetsAt(tiles, { lat: (view.south + view.north) / 2, lon: (view.west + view.east) / 2 });
 
 /** The map with its credits and zoom buttons. `cover` is how much of its top and bottom other things lie over. */
 export default function BaseMap({ ref, initialBounds, cover = NO_COVER, onViewChange, tools, style, ...canvas }) {
@@ -26,7 +21,9 @@ export default function BaseMap({ ref, initialBounds, cover = NO_COVER, onViewCh
     const [view, setView] = useState(null);
     useImperativeHandle(ref, () => ({
         fit: (...args) => camera.current?.fit(...args),
-        center: (...args) => camera.current?.center(...args),
+        center: (place) => camera.current?.center(place),
+        // Close in, a map without streets would show nothing but the pin.
+        zoomTo: (place) => camera.current?.center(place, hasStreetsAt(tiles, place) ? ZOOM.street : ZOOM.town),
     }));
 
     function changeView(next) {

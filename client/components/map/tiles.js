@@ -1,6 +1,7 @@
+import { lonNear } from '#rules/geo.js';
 import { serverUrl, useSession } from '@/services/session';
 
-export const ZOOM = { least: 2, street: 15, closest: 18 };
+export const ZOOM = { least: 2, town: 12, street: 15, closest: 18 };
 export const GLIDE_MS = 1200;
 export const WHOLE_WORLD = { west: -130, south: -40, east: 60, north: 62 };
 
@@ -8,4 +9,9 @@ export const WHOLE_WORLD = { west: -130, south: -40, east: 60, north: 62 };
 export function useTiles() {
     const map = useSession((state) => state.config?.map);
     return map ? { ...map, url: `${serverUrl()}/tiles/{z}/{x}/{y}?v=${map.version}` } : null;
+}
+
+export function hasStreetsAt(tiles, { lat, lon }) {
+    const [west, south, east, north] = tiles?.streets?.bounds ?? [];
+    return lonNear(lon, 0) >= west && lonNear(lon, 0) <= east && lat >= south && lat <= north;
 }

@@ -1,3 +1,4 @@
+import { router, useSegments } from 'expo-router';
 import { StyleSheet, View } from 'react-native';
 import { colors, radius } from '@/constants/theme';
 import { openTab } from '@/utils/navigation';
@@ -11,6 +12,8 @@ export default function SectionButton({
     showsLabel,
     style,
 }) {
+    // Tabs that were opened over a screen reached by its address have nothing to dismiss, though the router says so.
+    const open = useSegments().includes('(tabs)') ? router.navigate : openTab;
     const color = isCurrent ? colors.text : colors.dim;
     return (
         <Touchable
@@ -18,7 +21,7 @@ export default function SectionButton({
             aria-selected={isCurrent}
             label={badge ? `${label}, ${badge} unread` : label}
             style={[styles.button, style]}
-            onPress={() => openTab(href)}
+            onPress={() => open(href)}
         >
             <View>
                 <Icon name={isCurrent ? icon : `${icon}-outline`} size={iconSize} color={color} />

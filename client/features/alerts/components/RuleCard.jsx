@@ -1,6 +1,6 @@
 import { DEFAULT_CHANNELS } from '#rules/alerts.js';
 import { ruleSchema } from '#rules/schemas/alerts.js';
-import { speedUnit } from '#rules/units.js';
+import { speedUnit, toKm } from '#rules/units.js';
 import Button from '@/components/Button';
 import Card from '@/components/Card';
 import Choice from '@/components/Choice';
@@ -19,7 +19,7 @@ import ChannelChoice from './ChannelChoice';
 
 export const RULES = {
     alarm: { label: 'Alarm', hint: 'When the security alarm goes off' },
-    speed: { label: 'Speeding', hint: 'Above the limit for 30 seconds', params: { limitKph: 110 } },
+    speed: { label: 'Speeding', hint: 'Above the limit for 30 seconds' },
     after_hours: {
         label: 'After hours',
         hint: 'Driven inside this window, in the vehicle’s time zone',
@@ -28,12 +28,13 @@ export const RULES = {
     harsh: { label: 'Harsh driving', hint: 'Hard braking or acceleration' },
     command_confirm: { label: 'Command confirmations', hint: 'When the vehicle carries out a command' },
 };
+const USUAL_LIMIT = { km: 110, mi: 70 };
 const DAYS = ['Sun', 'Mon', 'Tue', 'Wed', 'Thu', 'Fri', 'Sat'].map((name, day) => [day, name]);
 
 export default function RuleCard({ vehicleId, type, rule }) {
     const units = useUnits();
     const { label, hint, params: usual } = RULES[type];
-    const params = rule?.params ?? usual;
+    const params = rule?.params ?? (type === 'speed' ? { limitKph: toKm(USUAL_LIMIT[units], units) } : usual);
     const form = useForm({
         schema: ruleSchema,
         initial: {
@@ -60,7 +61,12 @@ export default function RuleCard({ vehicleId, type, rule }) {
 
     return (
         <Card>
-            <Toggle label={label} hint={hint} {...field('enabled')} />
+            <Toggle
+                label={label}
+                hint={hint}
+                value={values.enabled}
+                onChange={(enabled) => form.setAndSave({ enabled })}
+            />
             {values.enabled && type === 'speed' && (
                 <Field
                     isCompact

@@ -1,9 +1,11 @@
 import Column from '@/components/Column';
+import CopyButton from '@/components/CopyButton';
 import Label from '@/components/Label';
 import Loaded from '@/components/Loaded';
 import Screen from '@/components/Screen';
 import { size } from '@/constants/theme';
 import { useResource } from '@/hooks/useResource';
+import DeliveryNote from './DeliveryNote';
 import RuleCard, { RULES } from './RuleCard';
 
 export default function RulesScreen({ vehicle: { id, nickname } }) {
@@ -24,10 +26,16 @@ export default function RulesScreen({ vehicle: { id, nickname } }) {
                     </Column>
                 )}
             </Loaded>
+            <CopyButton
+                fromId={id}
+                path={`/vehicles/${id}/rules`}
+                title="Copy alert rules"
+                explanation="The saved rules of this vehicle replace those of the vehicles that you choose."
+            />
             <Label kind="caption" dim>
-                Tow and service alerts are always on. Push reaches only an open app; when none is open, the alert goes
-                by e-mail.
+                Tow and service alerts are always on.
             </Label>
+            <DeliveryNote />
         </Screen>
     );
 }

@@ -35,10 +35,11 @@ export default function DashboardScreen({ vehicle }) {
                 first={
                     <>
                         <StatusCard vehicle={vehicle} />
+                        <ControlTiles vehicle={vehicle} />
+                        {/* Below the tiles: above them, it would move another command under a finger that tries again. */}
                         {problem ? (
                             <Notice tone="danger" text={problem} onClose={() => clearProblem(vehicle.id)} />
                         ) : null}
-                        <ControlTiles vehicle={vehicle} />
                     </>
                 }
                 second={

@@ -4,11 +4,12 @@ import Card from '@/components/Card';
 import Label from '@/components/Label';
 import Row from '@/components/Row';
 import Stat from '@/components/Stat';
+import { colors } from '@/constants/theme';
+import ActivityLine from '@/features/vehicles/components/ActivityLine';
 import StatusPills from '@/features/vehicles/components/StatusPills';
 import { useNow } from '@/hooks/useNow';
 import { useStatus } from '@/hooks/useVehicle';
 import { useSession, useUnits } from '@/services/session';
-import { lastSeen } from '@/utils/vehicleText';
 import Countdown from './Countdown';
 
 export default function StatusCard({ vehicle }) {
@@ -17,6 +18,11 @@ export default function StatusCard({ vehicle }) {
     const tempUnits = useSession((state) => state.user?.tempUnits ?? 'C');
     return (
         <Card isActive={status.engine === 'running'}>
+            {status.alarm === 'triggered' && (
+                <Label kind="strong" color={colors.dangerText}>
+                    The alarm went off. Disarm clears it.
+                </Label>
+            )}
             <StatusPills isFull status={status} now={now} />
             {status.runtimeEndsAt != null && (
                 <Countdown startedAt={status.runtimeStartedAt} endsAt={status.runtimeEndsAt} />
@@ -29,9 +35,11 @@ export default function StatusCard({ vehicle }) {
                 <Stat label="Battery" value={status.voltage == null ? null : formatVoltage(status.voltage)} />
                 <Stat label="Odometer" value={formatDistance(status.odometerKm, units, 0)} />
             </Row>
-            <Label kind="caption" dim>
-                {lastSeen(status, now)}
-            </Label>
+            {status.updatedAt == null ? (
+                <Label dim>Waiting for the device’s first report. Check that it has power and signal.</Label>
+            ) : (
+                <ActivityLine status={status} now={now} unless={['offline', 'alarm']} />
+            )}
         </Card>
     );
 }

@@ -1,6 +1,5 @@
 import { router } from 'expo-router';
 import { boundsOf } from '#rules/geo.js';
-import { formatDistance } from '#rules/units.js';
 import Button from '@/components/Button';
 import Card from '@/components/Card';
 import Column from '@/components/Column';
@@ -12,13 +11,13 @@ import { size } from '@/constants/theme';
 import { CHANNEL_NAMES } from '@/features/alerts/components/ChannelChoice';
 import { useResource } from '@/hooks/useResource';
 import { useUnits } from '@/services/session';
+import { formatRadius } from '../utils/radius';
 import FenceMap, { edgesOf } from './FenceMap';
 
 function summaryOf({ radiusM, onEnter, onExit, channels }, units) {
     const crossings = [onEnter && 'entry', onExit && 'exit'].filter(Boolean).join(' and ');
-    const radius = radiusM < 1000 ? `${radiusM} m` : formatDistance(radiusM / 1000, units);
     return [
-        radius,
+        formatRadius(radiusM, units),
         crossings ? `Alerts on ${crossings}` : 'No alerts',
         channels.map((channel) => CHANNEL_NAMES[channel]).join(', '),
     ]

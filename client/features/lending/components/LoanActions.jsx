@@ -72,7 +72,11 @@ export default function LoanActions({ loan }) {
                 <Notice
                     tone="warning"
                     icon="hourglass"
-                    text="Disable held until the vehicle is online and parked with its ignition off."
+                    text={
+                        loan.hasIgnition
+                            ? 'Disable held until the vehicle is online and parked with its ignition off.'
+                            : 'This disable will never be sent: the device has no ignition wire, so it cannot tell that the engine is off.'
+                    }
                     actions={[cancelHold]}
                 />
             )}

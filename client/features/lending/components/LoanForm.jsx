@@ -6,6 +6,7 @@ import DateField from '@/components/DateField';
 import Field from '@/components/Field';
 import FormScreen from '@/components/FormScreen';
 import Grid from '@/components/Grid';
+import ImportButton from '@/components/ImportButton';
 import TaskButton from '@/components/TaskButton';
 import VehicleChooser from '@/components/VehicleChooser';
 import { useForm } from '@/hooks/useForm';
@@ -49,15 +50,10 @@ export default function LoanForm({ loan, vehicles }) {
             parent={parent}
             form={form}
             action="Save loan"
+            actions={!loan && <ImportButton href="/loans/import" />}
             footer={loan && <TaskButton kind="danger" title="Close loan" question={question} task={close} />}
         >
-            {!loan && (
-                <VehicleChooser
-                    label={vehicles.length ? 'Vehicle' : 'Every vehicle has a loan. Add one under Vehicles first.'}
-                    vehicles={vehicles}
-                    {...field('vehicleId')}
-                />
-            )}
+            {!loan && <VehicleChooser label="Vehicle" vehicles={vehicles} {...field('vehicleId')} />}
             <Field label="Borrower name" icon="person-outline" autoCapitalize="words" {...field('borrowerName')} />
             <Field label="Borrower phone" icon="call-outline" inputMode="tel" {...field('borrowerPhone')} />
             <Field

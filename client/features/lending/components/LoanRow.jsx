@@ -7,8 +7,8 @@ import Label from '@/components/Label';
 import Pill from '@/components/Pill';
 import Row from '@/components/Row';
 import { colors, space } from '@/constants/theme';
-import { formatDate } from '@/utils/dates';
-import { isPaidButDisabled, STATE_LOOKS } from '../utils/loanText';
+import { serverNow } from '@/services/serverClock';
+import { dueText, isPaidButDisabled, STATE_LOOKS } from '../utils/loanText';
 
 function LoanRow({ loan }) {
     return (
@@ -21,7 +21,9 @@ function LoanRow({ loan }) {
                     <Label kind="caption" dim lines={1}>
                         {[loan.nickname, loan.plate].filter(Boolean).join(' · ')}
                     </Label>
-                    <Label kind="caption" dim>{`Due ${formatDate(loan.nextDueDate)}`}</Label>
+                    <Label kind="caption" dim>
+                        {dueText(loan, serverNow())}
+                    </Label>
                 </Column>
                 <Column gap={space.tight} style={{ alignItems: 'flex-end' }}>
                     <Label kind="strong">{formatMoney(loan.amountDue)}</Label>

@@ -7,15 +7,17 @@ import Row from '@/components/Row';
 import StatusPills from '@/features/vehicles/components/StatusPills';
 import { useNow } from '@/hooks/useNow';
 import { useStatus } from '@/hooks/useVehicle';
-import { formatDate } from '@/utils/dates';
-import { FREQUENCY_NAMES, STATE_LOOKS } from '../utils/loanText';
+import { serverNow } from '@/services/serverClock';
+import { dueText, FREQUENCY_NAMES, STATE_LOOKS } from '../utils/loanText';
 
 export default function LoanSummary({ loan }) {
     return (
         <Card>
             <Row top spread>
                 <Column gap={0}>
-                    <Label kind="caption" dim>{`Due ${formatDate(loan.nextDueDate)}`}</Label>
+                    <Label kind="caption" dim>
+                        {dueText(loan, serverNow())}
+                    </Label>
                     <Label kind="figure">{formatMoney(loan.amountDue)}</Label>
                     <Label
                         kind="caption"

@@ -3,9 +3,9 @@ import { router, useFocusEffect } from 'expo-router';
 import { useCallback, useState } from 'react';
 import { countOf, formatNumber } from '#rules/units.js';
 import Button from '@/components/Button';
-import Choice from '@/components/Choice';
 import Column from '@/components/Column';
 import EmptyState from '@/components/EmptyState';
+import Filters from '@/components/Filters';
 import Loaded from '@/components/Loaded';
 import Notice from '@/components/Notice';
 import Screen from '@/components/Screen';
@@ -14,6 +14,7 @@ import { size, space } from '@/constants/theme';
 import { useLayout } from '@/hooks/useLayout';
 import { byOffset, usePages, useResource } from '@/hooks/useResource';
 import { reload } from '@/services/queries';
+import { useSession } from '@/services/session';
 import { STATE_LOOKS } from '../utils/loanText';
 import LoanRow from './LoanRow';
 
@@ -28,6 +29,7 @@ export default function PortfolioScreen() {
     const q = search.trim() || undefined;
     const loans = usePages('/loans', { q, state }, byOffset, STEADY);
     const { counts, paidButDisabled = [] } = useResource('/loans/summary', { q }, STEADY).data ?? {};
+    const cannotText = useSession((session) => session.config?.channels.sms === false);
     const lender = useResource('/organization').data;
     useFocusEffect(useCallback(() => void refresh(), []));
 
@@ -61,7 +63,7 @@ export default function PortfolioScreen() {
             <EmptyState
                 icon="wallet"
                 title="No loans yet"
-                text="Add the financed vehicle under Vehicles, then add its loan here."
+                text="Add the financed vehicle under Vehicles, then add its loan here. Both can be imported from a spreadsheet."
             />
         );
 
@@ -74,6 +76,12 @@ export default function PortfolioScreen() {
             onRefresh={refresh}
             list={{ data: loans.data, renderItem, onEndReached: loans.loadMore }}
         >
+            {cannotText && (
+                <Notice
+                    tone="warning"
+                    text="SMS is not configured on this server, so borrowers get no text reminders."
+                />
+            )}
             {paidButDisabled.length > 0 && (
                 <Notice
                     tone="warning"
@@ -82,7 +90,7 @@ export default function PortfolioScreen() {
                 />
             )}
             <Column gap={space.small}>
-                <Choice hideLabel label="Filter by state" options={filters} value={state} onChange={setState} />
+                <Filters label="Filter by state" options={filters} value={state} onChange={setState} />
                 <SearchField label="Search borrower, phone or vehicle" value={search} onChange={setSearch} />
             </Column>
             <Loaded query={loans}>{({ length }) => length === 0 && empty}</Loaded>

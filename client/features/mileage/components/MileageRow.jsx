@@ -10,6 +10,9 @@ import { useUnits } from '@/services/session';
 
 function MileageRow({ row: { vehicleId, nickname, distanceKm, businessKm, personalKm, trips }, longestKm, from, to }) {
     const units = useUnits();
+    const shares = Object.entries({ business: businessKm, personal: personalKm })
+        .filter(([, km]) => km > 0)
+        .map(([category, km]) => `${formatDistance(km, units)} ${category}`);
     const openTrips = () =>
         router.push({ pathname: `/vehicles/${vehicleId}/trips`, params: { period: 'Custom', from, to } });
     return (
@@ -21,10 +24,9 @@ function MileageRow({ row: { vehicleId, nickname, distanceKm, businessKm, person
                 <Label kind="strong">{formatDistance(distanceKm, units)}</Label>
             </Row>
             <ProgressBar label="Against the vehicle that drove most" share={distanceKm / (longestKm || 1)} />
-            <Label
-                kind="caption"
-                dim
-            >{`${countOf(trips, 'trip')} · ${formatDistance(businessKm, units)} business · ${formatDistance(personalKm, units)} personal`}</Label>
+            <Label kind="caption" dim>
+                {[countOf(trips, 'trip'), ...shares].join(' · ')}
+            </Label>
         </Card>
     );
 }

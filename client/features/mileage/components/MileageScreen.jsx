@@ -1,27 +1,25 @@
 import { router, useFocusEffect } from 'expo-router';
-import { useCallback, useMemo } from 'react';
+import { useCallback, useMemo, useState } from 'react';
 import { toDateString } from '#rules/time.js';
 import { countOf } from '#rules/units.js';
+import Button from '@/components/Button';
 import Loaded from '@/components/Loaded';
 import PeriodPicker from '@/components/PeriodPicker';
 import Screen from '@/components/Screen';
 import Section from '@/components/Section';
-import TaskButton from '@/components/TaskButton';
 import Tile from '@/components/Tile';
 import { colors, size } from '@/constants/theme';
 import { useFleetBeat } from '@/hooks/useFleetBeat';
 import { useFleetFilter } from '@/hooks/useFleetFilter';
 import { usePeriod } from '@/hooks/usePeriod';
 import { useResource } from '@/hooks/useResource';
-import { request } from '@/services/api';
-import { saveCsv } from '@/services/files';
 import { useFleet } from '@/services/fleet';
 import { reload } from '@/services/queries';
+import ExportSheet from './ExportSheet';
 import MileageRow from './MileageRow';
 import MileageSummary from './MileageSummary';
 
 const PERIODS = ['30 days', 'This month', 'Last month', 'This year', 'Last year'];
-const EXPORT_PATIENCE = 10 * 60000;
 const refresh = () => reload(/^\/reports/);
 
 export default function MileageScreen() {
@@ -32,18 +30,10 @@ export default function MileageScreen() {
     ).counts.service;
     const period = usePeriod(PERIODS, toDateString(now));
     const { from, to } = period;
+    const [isExporting, setIsExporting] = useState(false);
     const report = useResource('/reports/mileage', { from, to }, { enabled: !period.error });
     const rows = useMemo(() => [...(report.data ?? [])].sort((a, b) => b.distanceKm - a.distanceKm), [report.data]);
     useFocusEffect(useCallback(() => void refresh(), []));
-
-    async function exportLog() {
-        const bytes = await request('GET', '/reports/mileage', {
-            params: { from, to, format: 'csv' },
-            responseType: 'arraybuffer',
-            timeout: EXPORT_PATIENCE,
-        });
-        await saveCsv(`mileage-${from}-to-${to}.csv`, bytes);
-    }
 
     const list = {
         data: rows,
@@ -58,11 +48,11 @@ export default function MileageScreen() {
             onRefresh={refresh}
             list={list}
             actions={
-                <TaskButton
+                <Button
                     icon="download-outline"
                     title="Export CSV"
                     disabled={Boolean(period.error)}
-                    task={exportLog}
+                    onPress={() => setIsExporting(true)}
                 />
             }
         >
@@ -79,6 +69,7 @@ export default function MileageScreen() {
                 <Loaded query={report}>{() => <MileageSummary rows={rows} from={from} to={to} />}</Loaded>
             )}
             {rows.length > 0 && <Section title="By vehicle" />}
+            {isExporting && <ExportSheet from={from} to={to} onClose={() => setIsExporting(false)} />}
         </Screen>
     );
 }

@@ -2,19 +2,16 @@ import { router } from 'expo-router';
 import { useState } from 'react';
 import Button from '@/components/Button';
 import EmptyState from '@/components/EmptyState';
-import Label from '@/components/Label';
 import Loaded from '@/components/Loaded';
 import Screen from '@/components/Screen';
 import { size } from '@/constants/theme';
-import { useResource } from '@/hooks/useResource';
+import { byOffset, usePages } from '@/hooks/useResource';
 import { useFleet } from '@/services/fleet';
 import ServiceCard from './ServiceCard';
 import SharedItemSheet from './SharedItemSheet';
 
-const MOST_LISTED = 1000;
-
 export default function FleetServiceScreen() {
-    const items = useResource('/service-items', { limit: MOST_LISTED });
+    const items = usePages('/service-items', undefined, byOffset);
     const byId = useFleet((state) => state.byId);
     const [isAdding, setIsAdding] = useState(false);
     const renderItem = ({ item }) => (
@@ -25,12 +22,6 @@ export default function FleetServiceScreen() {
             onPress={() => router.push(`/vehicles/${item.vehicleId}/service`)}
         />
     );
-    const footer =
-        items.data?.length === MOST_LISTED ? (
-            <Label dim center>
-                These are the most urgent. Each vehicle lists all of its own.
-            </Label>
-        ) : null;
     return (
         <Screen
             title="Service"
@@ -39,7 +30,7 @@ export default function FleetServiceScreen() {
             width={size.list}
             onRefresh={items.refetch}
             actions={<Button kind="primary" icon="add" title="Add item" onPress={() => setIsAdding(true)} />}
-            list={{ data: items.data, renderItem, ListFooterComponent: footer }}
+            list={{ data: items.data, renderItem, onEndReached: items.loadMore }}
         >
             <Loaded query={items}>
                 {({ length }) =>

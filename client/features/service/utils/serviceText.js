@@ -25,6 +25,6 @@ export function forecastOf({ due, forecastDate, dueDate, dueKm }, units) {
         .filter(Boolean)
         .join(' or ');
     if (due) return `Due ${limits}`;
-    if (dueKm == null) return `Next ${limits}`;
+    if (dueKm == null || (dueDate && forecastDate === dueDate)) return `Next ${limits}`;
     return `Next ${limits}. ${forecastDate ? `Expected about ${formatDate(forecastDate)}.` : 'Too little driving yet for a forecast.'}`;
 }

@@ -1,24 +1,21 @@
 import { useState } from 'react';
 import Card from '@/components/Card';
 import Choice from '@/components/Choice';
-import Label from '@/components/Label';
 import Screen from '@/components/Screen';
 import Section from '@/components/Section';
 import TaskButton from '@/components/TaskButton';
 import { size } from '@/constants/theme';
 import ChannelChoice from '@/features/alerts/components/ChannelChoice';
+import DeliveryNote from '@/features/alerts/components/DeliveryNote';
 import PushNotice from '@/features/alerts/components/PushNotice';
 import { registerForPush } from '@/features/alerts/services/alerts';
 import { askForNotifications, canAskForNotifications } from '@/features/alerts/services/PushChannel';
 import { toastError } from '@/services/actions';
 import { useSession } from '@/services/session';
 import { saveProfile, signOut } from '../services/profile';
+import DistanceChoice from './DistanceChoice';
 import ProfileCard from './ProfileCard';
 
-const DISTANCES = [
-    ['km', 'Kilometres'],
-    ['mi', 'Miles'],
-];
 const TEMPERATURES = [
     ['C', '°C'],
     ['F', '°F'],
@@ -43,17 +40,14 @@ export default function SettingsScreen() {
         <Screen note={user.email} title="Settings" width={size.form}>
             <Section title="Units">
                 <Card>
-                    <Choice label="Distance" options={DISTANCES} {...setting('units')} />
+                    <DistanceChoice label="Distance" />
                     <Choice label="Temperature" options={TEMPERATURES} {...setting('tempUnits')} />
                 </Card>
             </Section>
             <Section title="Notifications">
                 <Card>
                     <ChannelChoice label="Alerts may reach me by" {...setting('channels')} />
-                    <Label kind="caption" dim>
-                        Push reaches only an open app. When none is open, the alert goes by e-mail. Every alert is in
-                        your inbox.
-                    </Label>
+                    <DeliveryNote />
                     <PushNotice />
                     {canAsk && (
                         <TaskButton

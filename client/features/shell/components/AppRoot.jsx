@@ -9,7 +9,6 @@ import { lockAsync, OrientationLock } from 'expo-screen-orientation';
 import { StatusBar } from 'expo-status-bar';
 import { useEffect } from 'react';
 import { Dimensions, Platform, StyleSheet, View } from 'react-native';
-
 import Overlays from '@/components/Overlays';
 import { colors, size } from '@/constants/theme';
 import { startCrashReports } from '@/services/crashReports';

@@ -1,5 +1,4 @@
 import { FlatList, StyleSheet } from 'react-native';
-import { ACTIVITIES } from '#rules/status.js';
 import Column from '@/components/Column';
 import FleetPills from '@/components/FleetPills';
 import Label from '@/components/Label';
@@ -21,7 +20,7 @@ export default function FleetList({
     return (
         <Column grow gap={space.tight}>
             <Column gap={space.tight} style={styles.inset}>
-                <FleetPills kinds={ACTIVITIES} always={ALWAYS} {...pills} />
+                <FleetPills kinds={['alarm', ...ALWAYS]} always={ALWAYS} {...pills} />
                 <SearchField label="Search by name or plate" value={search} onChange={setSearch} />
             </Column>
             <FlatList

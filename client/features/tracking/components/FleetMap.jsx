@@ -48,7 +48,7 @@ export default function FleetMap({ vehicles, beat, past, followedId, onUnfollow,
     useEffect(() => {
         if (!isDrawn) return;
         // Choosing a vehicle also zooms in on it; after that, the zoom is the user's.
-        if (lat != null) map.current.center({ lat, lon }, centredOn.current === followedId ? undefined : ZOOM.street);
+        if (lat != null) map.current[centredOn.current === followedId ? 'center' : 'zoomTo']({ lat, lon });
         centredOn.current = lat == null ? null : followedId;
     }, [followedId, lat, lon, isDrawn]);
 

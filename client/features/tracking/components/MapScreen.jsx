@@ -1,7 +1,7 @@
 import { router, useLocalSearchParams } from 'expo-router';
 import { useCallback, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { countOf } from '#rules/units.js';
+import { countOf, formatNumber } from '#rules/units.js';
 import Backdrop from '@/components/Backdrop';
 import Button from '@/components/Button';
 import EmptyState from '@/components/EmptyState';
@@ -13,9 +13,8 @@ import { colors, size, space } from '@/constants/theme';
 import { useFleetBeat } from '@/hooks/useFleetBeat';
 import { useFleetFilter } from '@/hooks/useFleetFilter';
 import { useLayout } from '@/hooks/useLayout';
-import { loadFleet, useFleet } from '@/services/fleet';
+import { loadFleet, statusOf, useFleet } from '@/services/fleet';
 import { useLookBack } from '../hooks/useLookBack';
-
 import FleetList from './FleetList';
 import FleetMap from './FleetMap';
 import MapControls from './MapControls';
@@ -69,10 +68,12 @@ export default function MapScreen() {
 
     const { shown, counts, isNarrowed } = filtering;
     const vehicleIds = chosen.length ? chosen : isNarrowed ? shown.map(({ id }) => id) : undefined;
+    const unplaced = shown.filter(({ id }) => (past?.statusOf ?? statusOf)(id).lat == null).length;
     const summary = [
         countOf(shown.length, 'vehicle'),
-        `${counts.moving} moving`,
+        unplaced < shown.length && `${counts.moving} moving`,
         counts.alarm > 0 && countOf(counts.alarm, 'alarm'),
+        unplaced > 0 && `${formatNumber(unplaced)} not located`,
     ]
         .filter(Boolean)
         .join(' · ');

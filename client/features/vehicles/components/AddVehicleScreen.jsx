@@ -1,12 +1,12 @@
-import { router } from 'expo-router';
 import { RUNTIME_MIN } from '#rules/commands.js';
 import { newVehicleSchema } from '#rules/schemas/vehicles.js';
-import Button from '@/components/Button';
 import Field from '@/components/Field';
 import FormScreen from '@/components/FormScreen';
+import ImportButton from '@/components/ImportButton';
+import DistanceChoice from '@/features/settings/components/DistanceChoice';
 import { useForm } from '@/hooks/useForm';
 import { perform } from '@/services/actions';
-import { putVehicle } from '@/services/fleet';
+import { putVehicle, useFleet } from '@/services/fleet';
 import { useUnits } from '@/services/session';
 import { deviceTimeZone } from '@/utils/dates';
 import { goBack } from '@/utils/navigation';
@@ -26,6 +26,7 @@ const BLANK = {
 
 export default function AddVehicleScreen() {
     const units = useUnits();
+    const isFirst = useFleet(({ vehicles }) => vehicles?.length === 0);
     const form = useForm({
         schema: newVehicleSchema,
         initial: { ...BLANK, timeZone: deviceTimeZone(), runtimeMin: String(RUNTIME_MIN.usual) },
@@ -33,14 +34,7 @@ export default function AddVehicleScreen() {
         send: async (body) => putVehicle(await perform('Add vehicle', 'POST', '/vehicles', body)),
         onSaved: () => goBack('/vehicles'),
     });
-    const importing = (
-        <Button
-            kind="link"
-            icon="document-text-outline"
-            title="Import CSV"
-            onPress={() => router.replace('/vehicles/import')}
-        />
-    );
+    const importing = <ImportButton href="/vehicles/import" />;
     return (
         <FormScreen title="Add vehicle" parent="/vehicles" actions={importing} form={form} action="Save vehicle">
             <Field
@@ -57,6 +51,7 @@ export default function AddVehicleScreen() {
                 {...form.field('activationCode')}
             />
             <VehicleFields form={form} />
+            {isFirst && <DistanceChoice label="I count in" />}
             <Field
                 label="Odometer"
                 icon="speedometer-outline"

@@ -23,11 +23,12 @@ const ALARMS = {
 
 /** A card shows the essentials and anything that is wrong; `isFull` is for the dashboard. */
 export default function StatusPills({ status, now, isFull }) {
+    const hasReported = status.updatedAt != null;
     const pills = [
         !isOnline(status, now) && [ACTIVITY_LOOKS.offline.icon, colors.warning, 'Offline'],
-        LOCKS[status.locked],
-        ENGINES[status.engine],
-        isFull && ALARMS[status.alarm],
+        hasReported && LOCKS[status.locked],
+        hasReported && ENGINES[status.engine],
+        hasReported && isFull && ALARMS[status.alarm],
         !isFull && status.voltage != null && ['battery-half', colors.info, formatVoltage(status.voltage)],
         status.trunkOpen && ['cube', colors.warning, 'Trunk open'],
         status.starterDisabled && ['ban', colors.dangerText, 'Starter disabled'],

@@ -10,12 +10,12 @@ import Row from '@/components/Row';
 import { ACTIVITY_LOOKS } from '@/constants/activities';
 import { useNow } from '@/hooks/useNow';
 import { useStatus } from '@/hooks/useVehicle';
-import { useUnits } from '@/services/session';
-import { doing, lastSeen, modelOf } from '@/utils/vehicleText';
+import { modelOf } from '@/utils/vehicleText';
+import ActivityLine from './ActivityLine';
 import StatusPills from './StatusPills';
 
 function VehicleCard({ vehicle }) {
-    const [status, now, units] = [useStatus(vehicle.id), useNow(), useUnits()];
+    const [status, now] = [useStatus(vehicle.id), useNow()];
     const activity = activityOf(status, now);
     const { icon, color } = ACTIVITY_LOOKS[activity];
     return (
@@ -37,16 +37,7 @@ function VehicleCard({ vehicle }) {
                 </Column>
             </Row>
             <StatusPills status={status} now={now} />
-            <Row spread wrap gap={0}>
-                {activity !== 'offline' && (
-                    <Label kind="caption" color={color}>
-                        {doing(status, now, units)}
-                    </Label>
-                )}
-                <Label kind="caption" dim>
-                    {lastSeen(status, now)}
-                </Label>
-            </Row>
+            <ActivityLine status={status} now={now} />
         </Card>
     );
 }

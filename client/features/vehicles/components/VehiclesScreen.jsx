@@ -18,13 +18,16 @@ import { loadFleet, useFleet } from '@/services/fleet';
 import { useSession } from '@/services/session';
 import VehicleCard from './VehicleCard';
 
-const KINDS = ['moving', 'idling', 'parked', 'offline', 'alarm', 'service'];
+const KINDS = ['alarm', 'moving', 'idling', 'parked', 'offline', 'service'];
 const ALWAYS = ['moving', 'parked', 'offline', 'service'];
 // More than a screenful, so that one pull never wakes a whole fleet.
 const MOST_REFRESHED = 50;
+// As many cards as a phone shows at once.
+const FEW = 3;
 
 function greeting(name) {
-    const part = ['evening', 'morning', 'afternoon', 'evening'][Math.floor(new Date().getHours() / 6)];
+    const hour = new Date().getHours();
+    const part = hour < 3 || hour >= 18 ? 'evening' : hour < 12 ? 'morning' : 'afternoon';
     return `Good ${part}${name ? `, ${name}` : ''}`;
 }
 
@@ -76,7 +79,9 @@ export default function VehiclesScreen() {
                     ) : (
                         <Column gap={space.small}>
                             <FleetPills kinds={KINDS} always={ALWAYS} {...filtering} />
-                            <SearchField label="Search by name or plate" value={search} onChange={setSearch} />
+                            {(length > FEW || search !== '') && (
+                                <SearchField label="Search by name or plate" value={search} onChange={setSearch} />
+                            )}
                             <PushNotice canClose />
                             {shown.length === 0 && (
                                 <EmptyState

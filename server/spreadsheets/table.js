@@ -1,7 +1,8 @@
-// Reads CSV as spreadsheets save it, for every import.
+// Reads CSV as spreadsheets save it, and writes CSV that they open safely.
 import Papa from 'papaparse';
 import { formatNumber } from '#rules/units.js';
-import { Refusal } from './refusal.js';
+import { Refusal } from '../refusal.js';
+import { readNumber } from './cells.js';
 
 const DELIMITERS = [',', ';', '\t', '|'];
 const HEADER_WITHIN = 20;
@@ -35,24 +36,6 @@ function findHeader(text, columns) {
         });
     }
     return best;
-}
-
-/** Reads either decimal mark. "12,345" is 12345 where whole numbers are usual, and otherwise has to say more. */
-function readNumber(typed, { prefersWhole, delimiter }) {
-    if (typed == null) return { value: null };
-    const text = typed.replace('−', '-').replace(/(?<=\d)[\s'’](?=\d{3}(\D|$))/g, '');
-    const marks = /^[-+]?[1-9]\d{0,2}([.,])\d{3}(\1\d{3})*(?:(?!\1)[.,]\d+)?$/.exec(text);
-    const isAmbiguous = marks && text.match(/[.,]/g).length === 1;
-    if (isAmbiguous && prefersWhole && (marks[1] === '.' || delimiter === ';')) {
-        return {
-            problem: `${typed} could be read two ways; write it with no thousands separator and at most two decimals`,
-        };
-    }
-    const isGrouped = marks && (prefersWhole || !isAmbiguous);
-    const plain = (isGrouped ? text.replaceAll(marks[1], '') : text).replace(',', '.');
-    return /^[-+]?(\d+\.?\d*|\.\d+)(e[-+]?\d+)?$/i.test(plain)
-        ? { value: Number(plain) }
-        : { problem: `${typed} is not a number` };
 }
 
 /**
@@ -94,3 +77,8 @@ export function readTable(bytes, { columns, required, maxRows = Infinity }) {
     });
     return rows;
 }
+
+/** Makes Excel read a file as UTF-8. */
+export const BYTE_ORDER_MARK = '\uFEFF';
+
+export const toCsv = (rows) => `${Papa.unparse(rows, { escapeFormulae: true })}\r\n`;

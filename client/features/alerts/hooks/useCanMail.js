@@ -1,0 +1,4 @@
+import { useSession } from '@/services/session';
+
+export const useCanMail = () =>
+    useSession(({ config, user }) => config?.channels.email && user?.channels.includes('email'));

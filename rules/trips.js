@@ -6,7 +6,7 @@ import { engineOf, hasValidFix, isHarsh } from './points.js';
 import { followSpeeding } from './speeding.js';
 import { MINUTE } from './time.js';
 
-export const SILENCE_ENDS_TRIP = 30 * MINUTE;
+const SILENCE_ENDS_TRIP = 30 * MINUTE;
 const STOP_ENDS_TRIP = 5 * MINUTE;
 
 export const NO_POINTS = { key: 0, screen: NO_FIXES, leg: null, speeding: null };

@@ -1,8 +1,8 @@
 import { StyleSheet, View } from 'react-native';
 import { colors, radius, size, space, tint } from '@/constants/theme';
-import Column from './Column';
 import IconDisc from './IconDisc';
 import Label from './Label';
+import Titled from './Titled';
 import Touchable from './Touchable';
 
 export default function ListRow({ icon, color, title, note, value, after, isOn, onPress }) {
@@ -10,16 +10,7 @@ export default function ListRow({ icon, color, title, note, value, after, isOn, 
     return (
         <Frame style={[styles.row, onPress && styles.pressable, isOn && styles.on]} {...(onPress && { onPress, isOn })}>
             {icon && <IconDisc icon={icon} color={color} size={36} />}
-            <Column grow gap={0}>
-                <Label kind="control" lines={2}>
-                    {title}
-                </Label>
-                {note ? (
-                    <Label kind="caption" dim>
-                        {note}
-                    </Label>
-                ) : null}
-            </Column>
+            <Titled title={title} note={note} lines={2} />
             {value ? <Label kind="control">{value}</Label> : null}
             {after}
         </Frame>

@@ -1,22 +1,14 @@
 import { StyleSheet } from 'react-native';
 import { radius, space, surface } from '@/constants/theme';
-import Column from './Column';
 import IconDisc from './IconDisc';
-import Label from './Label';
+import Titled from './Titled';
 import Touchable from './Touchable';
 
 export default function Tile({ title, note, icon, color, isBusy, ...props }) {
     return (
         <Touchable label={title} aria-busy={isBusy} style={styles.tile} {...props}>
             <IconDisc icon={icon} color={color} isBusy={isBusy} />
-            <Column grow gap={0}>
-                <Label kind="control">{title}</Label>
-                {note ? (
-                    <Label kind="caption" dim>
-                        {note}
-                    </Label>
-                ) : null}
-            </Column>
+            <Titled title={title} note={note} />
         </Touchable>
     );
 }

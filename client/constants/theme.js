@@ -56,3 +56,12 @@ export const fonts = {
 };
 
 export const surface = { backgroundColor: colors.fill, borderWidth: 1, borderColor: colors.line };
+
+export const mapDisc = {
+    borderRadius: radius.round,
+    borderWidth: 2,
+    borderColor: colors.ground,
+    alignItems: 'center',
+    justifyContent: 'center',
+    boxShadow: shadows.pin,
+};

@@ -10,7 +10,7 @@ const TIMEOUT = 15000;
 const GATEWAY_ERRORS = [502, 503, 504];
 
 /** `isUnreachable` means that the request may not have arrived. Otherwise `message` and `fields` are the server's. */
-export class ApiError extends Error {
+class ApiError extends Error {
     constructor(response) {
         const body = typeof response?.data === 'object' ? response.data : {};
         super(body.message ?? 'Can’t reach the server. Check your connection.');

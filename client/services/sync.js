@@ -2,6 +2,7 @@
 import NetInfo from '@react-native-community/netinfo';
 import { AppState } from 'react-native';
 import { read } from './api';
+import { shareAmongTabs } from './browserTabs';
 import { setReachable, useConnection } from './connection';
 import { onEvent, openEventStream } from './events';
 import { applyStatuses, loadFleet, noteStreamLost, restoreFleet } from './fleet';
@@ -55,7 +56,7 @@ export function startSync(token) {
             wasLost = true;
         }),
     ];
-    const stream = openEventStream(token);
+    const stream = shareAmongTabs(openEventStream(token));
 
     const foreground = AppState.addEventListener('change', (state) => state === 'active' && stream.reconnect());
     const stopNetwork = NetInfo.addEventListener(({ isConnected }) => {

@@ -1,5 +1,4 @@
 export const HOME = { lat: 40, lon: -75 };
-export const KM_PER_STEP = 0.111195;
 
 /** The place `steps` thousandths of a degree north of home. */
 export const north = (steps) => ({ lat: HOME.lat + steps / 1000, lon: HOME.lon });

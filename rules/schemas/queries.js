@@ -1,10 +1,10 @@
 import { daysBetween } from '../time.js';
 import { choice, date, flag, integer, list, number, required, shape, text, time, timeZone } from './fields.js';
 
-export const MAX_REPORT_DAYS = 3660;
+const MAX_REPORT_DAYS = 3660;
 
 /** `beforeId` separates records that share the time in `before`. */
-export const paging = (usual, most) => ({
+const paging = (usual, most) => ({
     limit: required(integer('limit', 1, most)).default(usual),
     before: time('before'),
     beforeId: text('beforeId'),

@@ -1,7 +1,7 @@
 import { COMMAND_TYPES, RUNTIME_MIN } from '../commands.js';
 import { choice, integer, list, number, partial, required, shape, text, time, timeZone } from './fields.js';
 
-export const MAX_FLEET_REQUEST = 20000;
+const MAX_FLEET_REQUEST = 20000;
 
 const compact = (value) => (typeof value === 'string' ? value.replace(/[\s\p{Pd}]/gu, '').toUpperCase() : value);
 

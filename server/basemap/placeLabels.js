@@ -72,7 +72,7 @@ const clashes = (a, b) =>
  * The labels to show in a box. A label shows unless a higher-ranked candidate clashes with it, whether or not that one
  * shows itself. The choice thus depends only on the label's surroundings, and every tile it touches makes the same one.
  */
-export function chooseLabels(candidates, box) {
+function chooseLabels(candidates, box) {
     const labels = candidates
         .filter(({ name }) => drawableName(name))
         .map((candidate) => ({ ...candidate, ...measureText(candidate.name, candidate.style) }))

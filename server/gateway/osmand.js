@@ -40,7 +40,7 @@ function toPoint({ timestamp, lat, lon, speed, heading, hdop, accuracy, ignition
     };
 }
 
-export const secretOf = (fields) => fields.id ?? fields.deviceid ?? fields.device_id;
+const secretOf = (fields) => fields.id ?? fields.deviceid ?? fields.device_id;
 
 /** The point in a request's merged query and body. Outside JSON, speed is in knots unless the device is set otherwise. */
 export function decodeOsmand(fields, { speedUnit = 'knots' }, now) {

@@ -5,7 +5,8 @@ import { isFutureDate } from '#rules/time.js';
 import { loadPending } from '../commands/lifecycle.js';
 import { withdrawMessage } from '../messages/outbox.js';
 import { refuseFields, Refusal } from '../refusal.js';
-import { loanOf, toPayment } from './queries.js';
+import { toPayment } from './history.js';
+import { loanOf } from './queries.js';
 import { cancelHold } from './starter.js';
 
 // A payment of more instalments than this is far more likely a typing slip than a prepayment.

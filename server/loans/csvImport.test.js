@@ -91,5 +91,5 @@ test('a column’s other dates settle its order, unless they disagree', async (t
         '2026-04-07',
     ]);
     assert.deepEqual(await datesOf('4/5/2026', '4/20/2026', '20/4/2026'), [undefined, '2026-04-20', '2026-04-20']);
-    await assertRefused(send(['Plate,Borrower', 'A,B']), /no column for: borrowerPhone, amountDue, nextDueDate/);
+    await assertRefused(send(['Plate,Borrower', 'A,B']), /no column for: borrower phone, amount due, next due date/);
 });

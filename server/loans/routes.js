@@ -7,7 +7,8 @@ import { startLive } from '../tracking/live.js';
 import { changeVehicle } from '../vehicles/state.js';
 import { closeLoan, editLoan, openLoan, recordPayment } from './accounts.js';
 import { loanImportRoute } from './csvImport.js';
-import { countStates, getLoans, lenderOf, loanHistory, loanOf, overdueLoanOf, surveyLoans } from './queries.js';
+import { loanHistory } from './history.js';
+import { countStates, getLoans, lenderOf, loanOf, overdueLoanOf, surveyLoans } from './queries.js';
 import { remind } from './reminders.js';
 import { cancelHold, logAction } from './starter.js';
 

@@ -8,6 +8,8 @@ const DELIMITERS = [',', ';', '\t', '|'];
 const HEADER_WITHIN = 20;
 const simplify = (heading) => heading.toLowerCase().replace(/[^a-z0-9]/g, '');
 
+const inWords = (name) => name.replace(/[A-Z]/g, (capital) => ` ${capital.toLowerCase()}`);
+
 // A wrapped cell holds line breaks, and a pasted one no-break spaces.
 const oneLine = (cell) => cell?.replace(/\s+/g, ' ').trim();
 
@@ -48,9 +50,10 @@ export function readTable(bytes, { columns, required, maxRows = Infinity }) {
     const missing = required
         .map((names) => [names].flat())
         .filter((names) => !names.some((name) => header.names.includes(name)));
-    if (missing.length) throw new Refusal(`The file has no column for: ${missing.map(([name]) => name).join(', ')}`);
+    if (missing.length)
+        throw new Refusal(`The file has no column for: ${missing.map(([name]) => inWords(name)).join(', ')}`);
     const twice = header.names.find((name, index) => name && header.names.indexOf(name) < index);
-    if (twice) throw new Refusal(`The file has two columns for ${twice}`);
+    if (twice) throw new Refusal(`The file has two columns for ${inWords(twice)}`);
 
     const { delimiter } = header;
     const { data, errors } = Papa.parse(text, { delimiter });

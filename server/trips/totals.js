@@ -2,7 +2,7 @@
 import { sql } from 'kysely';
 import { DAY, localDate, monthStart, plusDays, plusMonths } from '#rules/time.js';
 
-export const SUMS = ['distanceKm', 'businessKm', 'personalKm', 'trips'];
+const SUMS = ['distanceKm', 'businessKm', 'personalKm', 'trips'];
 const TOTAL = {
     table: 'totals',
     columns: ['vehicleId', 'span', 'period', ...SUMS],

@@ -1,5 +1,5 @@
 import { StyleSheet, View } from 'react-native';
-import { colors, radius, shadows } from '@/constants/theme';
+import { colors, mapDisc } from '@/constants/theme';
 import Icon from '../Icon';
 import { MapPin } from './drawing';
 
@@ -18,11 +18,6 @@ const styles = StyleSheet.create({
     dot: {
         width: 26,
         height: 26,
-        borderRadius: radius.round,
-        borderWidth: 2,
-        borderColor: colors.ground,
-        alignItems: 'center',
-        justifyContent: 'center',
-        boxShadow: shadows.pin,
+        ...mapDisc,
     },
 });

@@ -9,7 +9,7 @@ export const edgesOf = (fence) => [0, 90, 180, 270].map((heading) => offset(fenc
 
 export default function FenceMap({ vehicleId, fences, ...map }) {
     return (
-        <BaseMap label="Map of geofences" style={styles.map} {...map}>
+        <BaseMap isInForm label="Map of geofences" style={styles.map} {...map}>
             {fences.map(({ id, lat, lon, radiusM }) => (
                 <MapCircle key={id} lat={lat} lon={lon} radiusM={radiusM} color={colors.accentText} />
             ))}

@@ -18,6 +18,7 @@ import { useSession } from '@/services/session';
 import { STATE_LOOKS } from '../utils/loanText';
 import LoanRow from './LoanRow';
 
+const MOST_URGENT_FIRST = ['overdue', 'disabled', 'stage2', 'stage1', 'current'];
 const STEADY = { placeholderData: keepPreviousData };
 const renderItem = ({ item }) => <LoanRow loan={item} />;
 const refresh = () => reload(/^\/loans/);
@@ -42,7 +43,7 @@ export default function PortfolioScreen() {
                 Object.values(counts ?? {}).reduce((sum, count) => sum + count, 0),
             ),
         ],
-        ...Object.entries(STATE_LOOKS).map(([key, { text }]) => [key, counted(text, counts?.[key])]),
+        ...MOST_URGENT_FIRST.map((key) => [key, counted(STATE_LOOKS[key].text, counts?.[key])]),
     ];
     const actions = (
         <>

@@ -7,7 +7,7 @@ import Icon from '@/components/Icon';
 import Label from '@/components/Label';
 import { MapLine, MapPin } from '@/components/map/drawing';
 import { ACTIVITY_LOOKS } from '@/constants/activities';
-import { colors, radius, shadows } from '@/constants/theme';
+import { colors, mapDisc } from '@/constants/theme';
 import { useNow } from '@/hooks/useNow';
 import { useStatus, useVehicle } from '@/hooks/useVehicle';
 import { fixAge } from '@/utils/vehicleText';
@@ -83,12 +83,7 @@ const styles = StyleSheet.create({
     disc: {
         width: DISC,
         height: DISC,
-        borderRadius: radius.round,
-        borderWidth: 2,
-        borderColor: colors.ground,
-        alignItems: 'center',
-        justifyContent: 'center',
-        boxShadow: shadows.pin,
+        ...mapDisc,
     },
     old: { backgroundColor: colors.ground, borderStyle: 'dashed' },
     followed: { borderColor: colors.text, boxShadow: `0 0 0 4px ${colors.accent}` },

@@ -52,6 +52,7 @@ export async function buildApp(context) {
         loggerInstance: context.log,
         // Addresses can hold a device's secret or a reset link, so requests are not logged.
         logController: new LogController({ disableRequestLogging: true }),
+        childLoggerFactory: (log) => log,
         trustProxy: context.settings.trustProxy,
         bodyLimit: BODY_LIMIT,
         requestTimeout: 60000,

@@ -91,7 +91,8 @@ export function queueCommand(tx, vehicle, user, type) {
         ackAt: null,
     });
     vehicle.hasQueued = true;
-    tx.emit({ kind: 'wake', vehicleId: vehicle.id, hasCommand: true });
+    // A whole fleet may be located at once, so those commands share their commits.
+    tx.emit({ kind: 'wake', vehicleId: vehicle.id, hasCommand: type !== 'locate' });
     return toCommand(command);
 }
 

@@ -3,7 +3,7 @@ import { setImmediate as nextTurn } from 'node:timers/promises';
 import { MAX_BATCH } from '#rules/points.js';
 import { isStorageTrouble } from '../db/trouble.js';
 import { notFound } from '../refusal.js';
-import { changeVehicles } from '../vehicles/state.js';
+import { changeVehicle, changeVehicles } from '../vehicles/state.js';
 import { sendingTooFast, tooBusy } from './overload.js';
 
 // Weights are points. Each job also counts for the request that carries it.
@@ -17,6 +17,7 @@ const LONGEST_YIELD_MS = 20;
 
 export function createBatcher(store) {
     const lines = new Map();
+    let committing = [];
     let waiting = 0;
     let isRunning = false;
     let hasNewcomer = false;
@@ -72,13 +73,20 @@ export function createBatcher(store) {
 
     async function run() {
         await letDevicesConnect();
-        await commit(takeJobs());
+        await commit((committing = takeJobs()));
+        committing = [];
         isRunning = lines.size > 0;
         if (isRunning) setImmediate(run);
     }
 
-    /** Runs `work(tx, vehicle)`, and resolves with its result once that is on disk. */
-    return function enqueue(vehicleId, points, work) {
+    const isBusyWith = (vehicleId) => lines.has(vehicleId) || committing.some((job) => job.vehicleId === vehicleId);
+
+    /**
+     * Runs `work(tx, vehicle)`, and resolves with its result once that is on disk.
+     * Urgent work gets a commit of its own at once, but never overtakes its own vehicle's reports.
+     */
+    return function enqueue(vehicleId, points, work, { isUrgent } = {}) {
+        if (isUrgent && !isBusyWith(vehicleId)) return changeVehicle(store, vehicleId, work);
         const line = lines.get(vehicleId) ?? { jobs: [], weight: 0 };
         const weight = points + JOB_WEIGHT;
         if (line.weight + weight > MOST_WAITING.perDevice) return Promise.reject(sendingTooFast());

@@ -38,7 +38,7 @@ export function createGateway(store) {
         const agenda = expectsCommand ? ONLY_QUEUED : vehicleId && (await agendaOf(vehicleId));
         if (!agenda) return { isUnlinked: true, againIn: UNLINKED_RECHECK_MS };
         const take = (tx, vehicle) => (mayTake() ? takeCommands(tx, vehicle, limit) : []);
-        const taken = agenda.hasQueued ? await enqueue(vehicleId, 0, take) : [];
+        const taken = agenda.hasQueued ? await enqueue(vehicleId, 0, take, { isUrgent: expectsCommand }) : [];
         if (mayTake() && isLiveDue(agenda, store.now) && !(taken.length >= limit)) {
             const request = await takeLiveRequest(vehicleId);
             if (request && !taken.some(({ type }) => type === 'locate')) taken.push(request);

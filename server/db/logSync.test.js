@@ -4,10 +4,8 @@ import { open } from 'node:fs/promises';
 import { test } from 'node:test';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { sql } from 'kysely';
-import { POSTGRES_URL } from '../testing/database.js';
 import { testServer } from '../testing/testServer.js';
 
-const ON_SQLITE = { skip: Boolean(POSTGRES_URL) && 'PostgreSQL syncs by itself' };
 const FULL = 2;
 
 async function fileHandles() {
@@ -16,8 +14,8 @@ async function fileHandles() {
     return Object.getPrototypeOf(handle);
 }
 
-test('a report is answered only after the log is synced, and other requests do not wait', ON_SQLITE, async (t) => {
-    const world = await testServer(t, { lasting: true });
+test('a report is answered only after the log is synced, and other requests do not wait', async (t) => {
+    const world = await testServer(t, { lasting: true, sqlite: true });
     const car = await world.addVehicle(await world.signUp());
     const disk = new EventTarget();
     t.mock.method(await fileHandles(), 'datasync', () => {
@@ -32,8 +30,8 @@ test('a report is answered only after the log is synced, and other requests do n
     assert.equal((await report).accepted, 1);
 });
 
-test('after a transaction, failed or not, SQLite syncs single statements itself', ON_SQLITE, async (t) => {
-    const { store } = await testServer(t, { lasting: true });
+test('after a transaction, failed or not, SQLite syncs single statements itself', async (t) => {
+    const { store } = await testServer(t, { lasting: true, sqlite: true });
     for (const work of [async () => {}, () => Promise.reject(new Error('Refused'))]) {
         await store.write(work).catch(() => {});
         assert.deepEqual((await sql`pragma synchronous`.execute(store.db)).rows, [{ synchronous: FULL }]);

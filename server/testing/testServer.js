@@ -13,10 +13,13 @@ import { openEvents } from './events.js';
 /**
  * The real server on a database of its own, with a clock that moves only by `advance`, and no jobs running by
  * themselves. Sent e-mail and SMS gather in `sent`. It closes when the test ends. A `lasting` one can be restarted,
- * and `prepare(settings)` may fill its database first.
+ * and `prepare(settings)` may fill its database first. It is on PostgreSQL when the tests are, unless `sqlite` is set.
  */
-export async function testServer(t, { now = Date.parse('2026-03-04T15:00:00Z'), env, senders, lasting, prepare } = {}) {
-    const database = POSTGRES_URL && !env?.DATA_DIR && (await createPostgresDatabase());
+export async function testServer(
+    t,
+    { now = Date.parse('2026-03-04T15:00:00Z'), env, senders, lasting, prepare, sqlite } = {},
+) {
+    const database = POSTGRES_URL && !sqlite && !env?.DATA_DIR && (await createPostgresDatabase());
     const scratch = lasting && !database ? await mkdtemp(join(tmpdir(), 'vrs-test-')) : undefined;
     const settings = {
         ...readSettings({ LOG_LEVEL: 'error', PUBLIC_URL: 'http://vrs.test', DATA_DIR: scratch, ...env }),

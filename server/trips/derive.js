@@ -5,6 +5,7 @@ import { foldPoints, inheritLabel, matchTrips, openTrip } from '#rules/trips.js'
 import { markTrusted, putPoint } from '../ingest/points.js';
 import { firstOpenKey, POINTS_PER_CHECKPOINT, putCheckpoint, refold } from './checkpoints.js';
 import { refreshTotals } from './totals.js';
+import { moveKeptRoute } from './tracing.js';
 
 const GROWING = [
     'lastTs',
@@ -48,6 +49,10 @@ async function replaceTrips(tx, vehicle, trips, fromKey, untilKey = Number.MAX_S
     const rows = matchTrips(stored, trips).map(({ trip, id, sources }) =>
         putTrip(tx, vehicle, trip, id ?? randomUUID(), inheritLabel(sources)),
     );
+    for (const pruned of stored.filter((trip) => trip.startTs <= vehicle.memo.acceptsAfter)) {
+        const heir = rows.find((row) => row.key === pruned.key);
+        if (heir) await moveKeptRoute(tx, pruned.id, heir.id);
+    }
     vehicle.memo.trackedKm += totalKm(rows) - totalKm(stored);
     vehicle.memo.openTripId = rows.find((row) => !row.closed)?.id ?? vehicle.memo.openTripId;
     await refreshTotals(

@@ -1,10 +1,7 @@
-import { isGap } from '#rules/meter.js';
-import { isHarsh, lastKeyAt, pointKey } from '#rules/points.js';
-import { followSpeeding } from '#rules/speeding.js';
 import { isUnderWay } from '#rules/trips.js';
 import { newestFirst } from '../db/paging.js';
-import { pointsOf } from '../ingest/points.js';
 import { withinDays } from './totals.js';
+import { traceTrip } from './tracing.js';
 
 /** Adds `startPlace` and `endPlace` to stored trips. */
 export async function withPlaces(places, trips) {
@@ -48,35 +45,7 @@ export async function listTrips({ store, places }, vehicleId, { from, to, fromDa
     return (await withPlaces(places, rows)).map((row) => toTrip(row, store.now));
 }
 
-/** Draws a trip from its raw points: the fixes that were believed, the events, and how many fixes were not. */
-export async function traceTrip(store, trip) {
-    const points = await pointsOf(store, trip.vehicleId)
-        .select(['key', 'ts', 'event', 'trusted', 'lat', 'lon', 'speedKph', 'hdop', 'accuracyM', 'limitKph'])
-        .where('key', '>=', Math.min(trip.key, pointKey(trip.startTs)))
-        .where('key', '<=', lastKeyAt(trip.lastTs))
-        .orderBy('key')
-        .execute();
-    const trace = { route: [], markers: [], leftOut: 0 };
-    let stretch = null;
-    for (const point of points) {
-        const { ts, lat, lon, speedKph } = point;
-        if (ts < trip.startTs) continue;
-        const previous = trace.route.at(-1);
-        if (point.trusted)
-            trace.route.push({ ts, lat, lon, speedKph, gap: Boolean(previous) && isGap(previous, point) });
-        else if (lat != null) trace.leftOut += 1;
-        const hadFired = stretch?.firedAt;
-        stretch = followSpeeding(stretch, point);
-        const place = trace.route.at(-1) ?? { lat: trip.startLat, lon: trip.startLon };
-        const mark = (type) => trace.markers.push({ type, ts, speedKph, lat: place.lat, lon: place.lon });
-        if (stretch?.firedAt && !hadFired) mark('speed');
-        if (isHarsh(point)) mark(point.event);
-    }
-    return trace;
-}
-
 export async function getTrip({ store, places }, row) {
-    const kept = await store.db.selectFrom('keptRoutes').select('points').where('id', '=', row.id).executeTakeFirst();
     const [trip] = await withPlaces(places, [row]);
-    return { ...toTrip(trip, store.now), ...(kept ? JSON.parse(kept.points) : await traceTrip(store, row)) };
+    return { ...toTrip(trip, store.now), ...(await traceTrip(store, row)) };
 }

@@ -2,7 +2,7 @@ import { setImmediate as yieldToOthers } from 'node:timers/promises';
 import { lastKeyAt, pointKey, tsOfKey } from '#rules/points.js';
 import { changeVehicles } from '../vehicles/state.js';
 import { putCheckpoint, stateAt } from './checkpoints.js';
-import { traceTrip } from './queries.js';
+import { keepRoute } from './tracing.js';
 
 async function prune(tx, vehicle, before) {
     const { id, memo } = vehicle;
@@ -21,14 +21,8 @@ async function prune(tx, vehicle, before) {
 
     // The last of these may still be open in `state`, if it took a later point to end it.
     const ended = tx.db.selectFrom('trips').selectAll().where('vehicleId', '=', id).where('key', '<=', state.key);
-    for (const trip of await ended
-        .where('id', 'not in', tx.db.selectFrom('keptRoutes').select('id').where('vehicleId', '=', id))
-        .execute()) {
-        await tx.db
-            .insertInto('keptRoutes')
-            .values({ id: trip.id, vehicleId: id, points: JSON.stringify(await traceTrip(tx, trip)) })
-            .execute();
-    }
+    for (const trip of await ended.where('lastTs', '>', memo.acceptsAfter).execute())
+        await keepRoute(tx, trip, state.key);
     for (const table of ['points', 'checkpoints'])
         await tx.db.deleteFrom(table).where('vehicleId', '=', id).where('key', '<=', state.key).execute();
     // Repairs start from here at the earliest, so nothing older can be taken in any more.

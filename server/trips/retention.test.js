@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import seedrandom from 'seedrandom';
 import { DAY, HOUR, MINUTE, SECOND, toIso } from '#rules/time.js';
+import { oneCar } from '../testing/scenes.js';
 import { northbound, storedTimes } from '../testing/situations.js';
 import { testServer } from '../testing/testServer.js';
 import { pruneOldPoints } from './retention.js';
@@ -65,6 +66,25 @@ for (const hasIgnition of [true, false]) {
         }
         await onBoth(({ car }) => car.report(points));
         await assertSame();
+    });
+
+    test(`late points carry on a pruned trip's route ${hasIgnition ? 'with' : 'without'} an ignition wire`, async (t) => {
+        const { world, owner, car } = await oneCar(t, { device: { hasIgnition } });
+        const startTs = world.now - 20 * DAY;
+        const drive = northbound(startTs, 500);
+        drive[0].event = 'ignition_on';
+        // With the wire this starts a second trip; without it, the late points join the two.
+        drive[250].event = 'ignition_on';
+        const routeLengths = async () => (await kept(owner, car)).trips.map(({ route }) => route.length);
+        await car.report(drive.slice(0, 20), drive.slice(250));
+        await pruneOldPoints(world.store, startTs + 10 * MINUTE);
+        assert.deepEqual(await routeLengths(), [250, 20]);
+
+        await car.report(drive.slice(20, 250), { ts: startTs + DAY, engine: 'off' });
+        const whole = hasIgnition ? [250, 250] : [500];
+        assert.deepEqual(await routeLengths(), whole);
+        await pruneOldPoints(world.store, world.now);
+        assert.deepEqual([await storedTimes(owner, car), await routeLengths()], [[], whole]);
     });
 }
 

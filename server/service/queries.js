@@ -1,6 +1,6 @@
 import { dailyRate, FORECAST_WINDOW_DAYS, serviceOutlook } from '#rules/service.js';
 import { localDate, plusDays } from '#rules/time.js';
-import { totalsBetween } from '../trips/totals.js';
+import { drivingBetween } from '../trips/totals.js';
 import { getStandings } from '../vehicles/queries.js';
 import { standingOf } from './due.js';
 
@@ -13,23 +13,9 @@ export const mostUrgentFirst = (a, b) =>
     a.createdAt - b.createdAt ||
     (a.id < b.id ? -1 : 1);
 
-async function recentDriving(store, vehicleIds) {
+function recentDriving(store, vehicleIds) {
     const today = localDate(store.now, 'UTC');
-    const rows = await totalsBetween(store, vehicleIds, {
-        from: plusDays(today, -FORECAST_WINDOW_DAYS),
-        to: plusDays(today, 1),
-        byDay: true,
-    })
-        .select((eb) => [
-            'vehicleId',
-            eb.fn.min('period').as('firstDay'),
-            eb.fn.count('period').distinct().as('drivingDays'),
-            eb.fn.sum('distanceKm').as('distanceKm'),
-        ])
-        .where('distanceKm', '>', 0)
-        .groupBy('vehicleId')
-        .execute();
-    return new Map(rows.map((row) => [row.vehicleId, row]));
+    return drivingBetween(store, vehicleIds, { from: plusDays(today, -FORECAST_WINDOW_DAYS), to: plusDays(today, 1) });
 }
 
 /** The service items of some vehicles, each with its outlook. */

@@ -110,6 +110,18 @@ test('the forecast follows recent driving, once there is a week of it', async (t
     assertHas(await item(), { forecastDate: '2026-04-08' });
 });
 
+test('a trip under way counts toward the forecast, and its day counts once', async (t) => {
+    for (const [daysAgo, forecastDate] of [
+        [2, '2026-04-08'],
+        [0, null],
+    ]) {
+        const { world, car, item } = await withItem(t, { everyKm: 134 });
+        await car.report(trip(world.now - 9 * DAY, 10), trip(world.now - daysAgo * DAY - 2 * HOUR, 10, 10));
+        await car.report(trip(world.now - HOUR, 10.2, 20).slice(0, -1));
+        assertHas(await item(), { forecastDate });
+    }
+});
+
 test('one item is applied to many vehicles once, and the fleet’s list puts what is due first', async (t) => {
     const { world, owner, car, setOdometer } = await withItem(t, { everyKm: 100 });
     const van = await world.addVehicle(owner);

@@ -74,23 +74,51 @@ function spansOf(from, to) {
     ];
 }
 
-/** A query over rows of `vehicleId`, `period` and the sums, covering the dates once, trips under way included. */
-export function totalsBetween({ db, anyOf }, vehicleIds, { from, to, byDay }) {
-    const underWay = db
+const underWayBetween = ({ db, anyOf }, vehicleIds, from, to) =>
+    db
         .selectFrom('trips')
         .select(['vehicleId', 'day as period', ...TRIP_AS_TOTAL])
         .where(anyOf('vehicleId', vehicleIds))
         .where(sql`closed = 0`)
         .where('day', '>=', from)
         .where('day', '<=', to);
-    const ended = (byDay ? [['day', from, to]] : spansOf(from, to)).map(([span, first, last]) =>
-        db
-            .selectFrom('totals')
-            .select(['vehicleId', 'period', ...SUMS])
-            .where(anyOf('vehicleId', vehicleIds))
-            .where('span', '=', span)
-            .where('period', '>=', first)
-            .where('period', '<=', last),
+
+const endedBetween = ({ db, anyOf }, vehicleIds, [span, first, last]) =>
+    db
+        .selectFrom('totals')
+        .where(anyOf('vehicleId', vehicleIds))
+        .where('span', '=', span)
+        .where('period', '>=', first)
+        .where('period', '<=', last);
+
+/** A query over rows of `vehicleId`, `period` and the sums, covering the dates once, trips under way included. */
+export function totalsBetween(store, vehicleIds, { from, to, byDay }) {
+    const ended = (byDay ? [['day', from, to]] : spansOf(from, to)).map((span) =>
+        endedBetween(store, vehicleIds, span).select(['vehicleId', 'period', ...SUMS]),
     );
-    return db.selectFrom(underWay.unionAll(ended).as('parts'));
+    return store.db.selectFrom(underWayBetween(store, vehicleIds, from, to).unionAll(ended).as('parts'));
+}
+
+/** The `firstDay`, `drivingDays` and `distanceKm` of each vehicle that drove between the dates, by its id. */
+export async function drivingBetween(store, vehicleIds, { from, to }) {
+    // Totals are stored in this order; a union with the trips under way would have to sort them all.
+    const ended = await endedBetween(store, vehicleIds, ['day', from, to])
+        .select(({ fn }) => [
+            'vehicleId',
+            fn.min('period').as('firstDay'),
+            fn.max('period').as('lastDay'),
+            fn.countAll().as('drivingDays'),
+            fn.sum('distanceKm').as('distanceKm'),
+        ])
+        .where('distanceKm', '>', 0)
+        .groupBy('vehicleId')
+        .execute();
+    const driving = new Map(ended.map((row) => [row.vehicleId, row]));
+    for (const trip of await underWayBetween(store, vehicleIds, from, to).where('distanceKm', '>', 0).execute()) {
+        const sums = driving.get(trip.vehicleId) ?? { firstDay: trip.period, drivingDays: 0, distanceKm: 0 };
+        sums.drivingDays += Number(trip.period !== sums.lastDay);
+        sums.distanceKm += trip.distanceKm;
+        driving.set(trip.vehicleId, sums);
+    }
+    return driving;
 }

@@ -94,7 +94,7 @@ function addLoans(store, lender, entries) {
 export function loanImportRoute(api, store) {
     importRoute(api, 'loans', { columns: COLUMNS, required: REQUIRED }, async ({ user: { orgId } }, table) => {
         const findVehicle = await vehicleFinder(store, orgId);
-        const readDate = dateReader(table.map(({ cells }) => cells.nextDueDate));
+        const readDate = await dateReader(table.map(({ cells }) => cells.nextDueDate));
         return {
             keyField: 'vehicleId',
             keyName: 'vehicle',

@@ -48,6 +48,12 @@ test('loans are matched by serial, plate or name, previewed, and added once', as
     assert.deepEqual([added, rows[0].fields], [0, { vehicleId: 'This vehicle already has an open loan' }]);
 });
 
+test('an export’s guard against formulas is not part of a value, but a name’s own apostrophe is', async (t) => {
+    const { send } = await lenderWith(t, { nickname: '-Spare-' });
+    const { body } = await send([HEADER, `,,"'-Spare-",'t Borrower,"'+15125550101",90,2026-04-01,`]);
+    assertHas(body.rows[0].loan, { borrowerName: "'t Borrower", borrowerPhone: '+15125550101' });
+});
+
 test('a row that could mean another vehicle, date or amount is refused, never guessed', async (t) => {
     const { world, cars, faultsOf } = await lenderWith(t, { plate: 'ONE' }, { plate: 'TWO' });
     const strangers = await world.addVehicle(await world.signUpLender());

@@ -2,6 +2,7 @@
 import { isValid } from 'date-fns/isValid';
 import { parse } from 'date-fns/parse';
 import { toDateString } from '#rules/time.js';
+import { inChunks } from '../chunks.js';
 
 /** Reads either decimal mark. "12,345" is 12345 where whole numbers are usual, and otherwise has to say more. */
 export function readNumber(typed, { prefersWhole, delimiter }) {
@@ -50,14 +51,15 @@ const withYears = (...formats) => formats.flatMap((format) => [`${format} yy`, `
 const CLEAR = ['yyyy M d', ...withYears('d MMMM', 'MMMM d')];
 const ORDERS = [withYears('M d'), withYears('d M')];
 
+function inEachOrder(typed) {
+    const clear = dateIn(typed, CLEAR);
+    return ORDERS.map((formats) => clear ?? dateIn(typed, formats));
+}
+
 /** Returns the reader for a column of dates. 1/2/2027 is read only if the column's other dates show which order it uses. */
-export function dateReader(column) {
-    const readings = new Map(
-        [...new Set(column)].filter(Boolean).map((typed) => {
-            const clear = dateIn(typed, CLEAR);
-            return [typed, ORDERS.map((formats) => clear ?? dateIn(typed, formats))];
-        }),
-    );
+export async function dateReader(column) {
+    const distinct = [...new Set(column)].filter(Boolean);
+    const readings = new Map(await inChunks(distinct, (chunk) => chunk.map((typed) => [typed, inEachOrder(typed)])));
     const known = [...readings.values()];
     const [monthFirst, dayFirst] = [0, 1].map((order) => known.some((dates) => dates[order] && !dates[1 - order]));
     return (typed) => {

@@ -10,8 +10,10 @@ const simplify = (heading) => heading.toLowerCase().replace(/[^a-z0-9]/g, '');
 
 const inWords = (name) => name.replace(/[A-Z]/g, (capital) => ` ${capital.toLowerCase()}`);
 
+// Exports put an apostrophe before what a spreadsheet would run, which includes a phone number's plus sign.
+const FORMULA_GUARD = /^'(?=[-+=@])/;
 // A wrapped cell holds line breaks, and a pasted one no-break spaces.
-const oneLine = (cell) => cell?.replace(/\s+/g, ' ').trim();
+const textOf = (cell) => cell?.replace(/\s+/g, ' ').trim().replace(FORMULA_GUARD, '');
 
 export function decodeText(bytes) {
     if (bytes.length === 0) throw new Refusal('The file is empty');
@@ -65,7 +67,7 @@ export function readTable(bytes, { columns, required, maxRows = Infinity }) {
         if (rows.length === maxRows) throw new Refusal(`A file may hold at most ${formatNumber(maxRows)} rows`);
         const cells = Object.fromEntries(
             header.names
-                .map((name, column) => [name, oneLine(values[column])])
+                .map((name, column) => [name, textOf(values[column])])
                 .filter(([name, value]) => name && value),
         );
         const overflows = values.slice(header.names.length).some((value) => value.trim());

@@ -66,9 +66,7 @@ export function readTable(bytes, { columns, required, maxRows = Infinity }) {
         if (index <= header.index || values.every((value) => !value.trim()) || values.join() === header.text) return;
         if (rows.length === maxRows) throw new Refusal(`A file may hold at most ${formatNumber(maxRows)} rows`);
         const cells = Object.fromEntries(
-            header.names
-                .map((name, column) => [name, textOf(values[column])])
-                .filter(([name, value]) => name && value),
+            header.names.map((name, column) => [name, textOf(values[column])]).filter(([name, value]) => name && value),
         );
         const overflows = values.slice(header.names.length).some((value) => value.trim());
         rows.push({

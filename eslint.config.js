@@ -2,6 +2,7 @@ import js from '@eslint/js';
 import expo from 'eslint-config-expo/flat.js';
 import { defineConfig } from 'eslint/config';
 import globals from 'globals';
+import { FLOORS } from './server/floors.js';
 
 const TESTS = ['**/*.test.js', '**/*.test.jsx'];
 
@@ -9,6 +10,9 @@ const forbid = (message, ...regexes) => ({
     'no-restricted-imports': ['error', { patterns: regexes.map((regex) => ({ regex, message })) }],
 });
 const folders = (...names) => `^(\\.\\./)+(${names.join('|')})/`;
+
+const STACK = Object.values(FLOORS).flat();
+const WIRING = '^(\\.\\./)+(api|app|areas|server)\\.js$';
 
 export default defineConfig([
     { ignores: ['client/dist', 'client/.expo', 'data'] },
@@ -65,12 +69,37 @@ export default defineConfig([
     {
         files: ['simulator/**'],
         ignores: TESTS,
-        rules: forbid(
-            'The simulator knows the server only by its protocol and its street file.',
-            folders('server(?!/basemap/)', 'client'),
-        ),
+        rules: forbid('The simulator knows the server only by its protocol.', folders('server', 'client')),
     },
     { files: ['server/**'], rules: forbid('The server never imports the app.', folders('client')) },
+    ...STACK.map((folder, floor) => ({
+        files: [`server/${folder}/**`],
+        ignores: TESTS,
+        rules: forbid(
+            'A folder imports only those before it in server/floors.js.',
+            folders(...STACK.slice(floor + 1), 'demo', 'cli', 'testing', 'client'),
+            WIRING,
+        ),
+    })),
+    {
+        files: ['server/**'],
+        ignores: ['server/{state,points}/**', 'server/db/migrations/**', ...TESTS],
+        rules: {
+            'no-restricted-syntax': [
+                'error',
+                {
+                    selector:
+                        'MemberExpression[object.name="vehicle"][property.name="memo"], ObjectPattern > Property[key.name="memo"]',
+                    message: 'An area reads its own part of the memo, through memoPart.',
+                },
+                {
+                    selector:
+                        'CallExpression[callee.property.name=/From$|Join$|Into$|Table$/] > Literal[value=/^points( |$)/]',
+                    message: 'Points are stored and read by server/points only.',
+                },
+            ],
+        },
+    },
     {
         files: ['client/{components,constants,hooks,services,utils}/**'],
         rules: forbid(

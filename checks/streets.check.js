@@ -10,7 +10,7 @@ import { openBasemap } from '../server/basemap/basemap.js';
 import { COLORS } from '../server/basemap/style.js';
 import { inspectTile } from '../server/basemap/tilePixels.fixture.js';
 import { openPlaces } from '../server/places/places.js';
-import { loadStreetRoutes } from '../simulator/streetRoutes.js';
+import { loadStreetRoutes } from '../server/demo/streetRoutes.js';
 
 const streetMap = fileURLToPath(new URL('../../shared/data/streets/perth.pmtiles', import.meta.url));
 const cacheDir = await mkdtemp(join(tmpdir(), 'streets-'));

@@ -5,10 +5,10 @@ import { check } from '#rules/schemas/fields.js';
 import { drainOnClose } from './drain.js';
 import { deviceRoutes } from './gateway/native.js';
 import { osmandRoutes } from './gateway/osmand.js';
-import { appApi } from './http/api.js';
+import { appApi } from './api.js';
 import { answerError } from './http/errors.js';
 import { describeRoutes } from './http/openapi.js';
-import { tileRoutes } from './http/tiles.js';
+import { tileRoutes } from './basemap/tileRoutes.js';
 import { webApp } from './http/webApp.js';
 import { notFound, refuseFields } from './refusal.js';
 

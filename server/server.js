@@ -1,6 +1,7 @@
 import { homedir } from 'node:os';
 import { join } from 'node:path';
 import { buildApp } from './app.js';
+import { AREAS, HOOKS } from './areas.js';
 import { openBasemap } from './basemap/basemap.js';
 import { openStore } from './db/store.js';
 import { createGateway } from './gateway/gateway.js';
@@ -21,14 +22,14 @@ export { blame };
 /** Puts the parts together. `clock` and `senders` are replaced by the demo and by tests. */
 export async function createServer(settings, { clock, senders = createSenders(settings) } = {}) {
     const log = createLog(settings);
-    const store = await openStore(settings, clock).catch(blame(storeSetting(settings)));
+    const store = await openStore(settings, { clock, hooks: HOOKS }).catch(blame(storeSetting(settings)));
     const places = await openPlaces({
         streetMap: settings.streetMap,
         cacheDir: CACHE_DIR,
         onError: (error) => log.error(error),
     }).catch(blame('STREET_MAP'));
     const basemap = await openBasemap({ streetMap: settings.streetMap, places }).catch(blame('STREET_MAP'));
-    const context = { settings, log, store, places, basemap, senders, gateway: createGateway(store) };
+    const context = { settings, log, store, places, basemap, senders, areas: AREAS, gateway: createGateway(store) };
     const app = await buildApp(context);
     const jobs = createJobs(context);
     await store.listen().catch(blame(storeSetting(settings)));

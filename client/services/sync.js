@@ -43,6 +43,7 @@ export function startSync(token) {
         onEvent('status', applyStatuses),
         onEvent('clock', ({ now }) => noteServerTime(now)),
         onEvent('vehicles', debounced(loadFleet)),
+        onEvent('changed', debounced(reload)),
         onEvent('lost', () => {
             wasLost = true;
             noteStreamLost();

@@ -1,19 +1,16 @@
-import { randomUUID } from 'node:crypto';
-import { DEFAULT_TERMS } from '#rules/loans.js';
 import { Refusal } from '../refusal.js';
+import { addAccount, addMember } from './accounts.js';
 import { findUser } from './users.js';
 
 export const getOrganization = ({ db }, id) =>
-    db.selectFrom('organizations').selectAll().where('id', '=', id).executeTakeFirst();
+    db
+        .selectFrom('accounts')
+        .select(['id', 'name', 'timeZone', 'reminderStage1Days', 'reminderStage2Days', 'overdueGraceDays'])
+        .where('lends', '=', 1)
+        .where('id', '=', id)
+        .executeTakeFirst();
 
-export async function createOrganization(store, { name, timeZone }) {
-    const id = randomUUID();
-    await store.db
-        .insertInto('organizations')
-        .values({ id, name, timeZone, ...DEFAULT_TERMS })
-        .execute();
-    return { id };
-}
+export const createOrganization = (store, { name, timeZone }) => addAccount(store, { name, timeZone, lends: true });
 
 export async function existingUser(store, email) {
     const user = await findUser(store, email.trim().toLowerCase());
@@ -26,9 +23,12 @@ export async function setStaff(store, email, orgId) {
     if (orgId && !(await getOrganization(store, orgId))) throw new Refusal(`No organization has the id ${orgId}`);
     const { id } = await existingUser(store, email);
     await store.write(async (tx) => {
+        const lenders = tx.db.selectFrom('accounts').select('id').where('lends', '=', 1);
+        if (orgId) await addMember(tx, { accountId: orgId, userId: id, role: 'manager' });
+        else await tx.db.deleteFrom('memberships').where('userId', '=', id).where('accountId', 'in', lenders).execute();
         await tx.db
             .updateTable('users')
-            .set({ role: orgId ? 'lender' : 'owner', orgId })
+            .set({ accountId: orgId ?? id })
             .where('id', '=', id)
             .execute();
         tx.emit({ kind: 'access', userId: id });

@@ -1,6 +1,5 @@
 import { DAY } from '#rules/time.js';
 import { digest, newSecret } from '../secrets.js';
-import { toUser } from './users.js';
 
 export const SESSION_LIFETIME = 90 * DAY;
 
@@ -11,28 +10,6 @@ export async function startSession(store, user) {
         .values({ id: digest(token), userId: user.id, expiresAt: store.now + SESSION_LIFETIME })
         .execute();
     return { token, user };
-}
-
-/** The signed-in user, with `accountIds`: the owners, person and organization, whose vehicles they may see. */
-export async function userOfSession(store, token) {
-    if (!token) return null;
-    const sessionId = digest(token);
-    const row = await store.db
-        .selectFrom('sessions')
-        .innerJoin('users', 'users.id', 'sessions.userId')
-        .selectAll('users')
-        .select('expiresAt')
-        .where('sessions.id', '=', sessionId)
-        .where('expiresAt', '>', store.now)
-        .executeTakeFirst();
-    return (
-        row && {
-            ...toUser(row),
-            sessionId,
-            sessionEndsAt: row.expiresAt,
-            accountIds: row.orgId ? [row.orgId, row.id] : [row.id],
-        }
-    );
 }
 
 /** Ends one session, or all of a user's, and closes their event streams. */

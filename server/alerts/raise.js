@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { DEFAULT_CHANNELS, deliveryPlan, RULE_TYPES } from '#rules/alerts.js';
 import { wallClock } from '#rules/time.js';
-import { toUser } from '../accounts/users.js';
+import { peopleWhoSee } from '../access/sight.js';
 import { enqueueMessage } from '../messages/outbox.js';
 import { selectAlerts, toAlert } from './queries.js';
 
@@ -30,7 +30,6 @@ function notify(tx, vehicle, row, channels, user) {
 
 /** Files the alerts gathered on a vehicle, where their rule is on, and tells everyone who may see it. */
 export async function raiseAlerts(tx, vehicle) {
-    await tx.flush();
     const rules = await tx.db
         .selectFrom('alertRules')
         .select(['type', 'channels'])
@@ -57,13 +56,7 @@ export async function raiseAlerts(tx, vehicle) {
             .returning('id')
             .executeTakeFirst();
         if (!filed) continue;
-        users ??= (
-            await tx.db
-                .selectFrom('users')
-                .selectAll()
-                .where(vehicle.orgId ? 'orgId' : 'id', '=', vehicle.accountId)
-                .execute()
-        ).map(toUser);
+        users ??= await peopleWhoSee(tx, vehicle.id);
         const row = await selectAlerts(tx).where('alerts.id', '=', filed.id).executeTakeFirst();
         for (const user of users)
             notify(tx, vehicle, row, channels ?? (rule ? JSON.parse(rule.channels) : DEFAULT_CHANNELS), user);

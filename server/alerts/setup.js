@@ -1,6 +1,8 @@
 // A vehicle's geofences and alert rules, and the digest of them that each report is judged by.
 import { randomUUID } from 'node:crypto';
+import { DEFAULT_CHANNELS } from '#rules/alerts.js';
 import { startingSide } from '#rules/geofences.js';
+import { alertsMemo } from './memo.js';
 
 export const MOST_GEOFENCES = 50;
 
@@ -62,7 +64,8 @@ export async function copyRules(db, vehicleId, rules) {
 }
 
 /** Replaces the vehicle's geofence of that name, or adds one if there is room. */
-export async function copyGeofence(db, { id: vehicleId, memo }, row) {
+export async function copyGeofence(db, vehicle, row) {
+    const [vehicleId, memo] = [vehicle.id, alertsMemo(vehicle)];
     const { fences } = memo.watch;
     const namesake = fences.find(({ id }) => id === row.id) ?? fences.find(({ name }) => name === row.name);
     if (!namesake && fences.length >= MOST_GEOFENCES) return false;
@@ -76,7 +79,8 @@ export async function copyGeofence(db, { id: vehicleId, memo }, row) {
 }
 
 /** Copies the setup into the vehicle's memo. A fence that kept its circle also keeps its side. */
-export async function refreshWatch(tx, { id, memo, status }) {
+export async function refreshWatch(tx, vehicle) {
+    const [{ id, status }, memo] = [vehicle, alertsMemo(vehicle)];
     const rules = await listRules(tx, id);
     const paramsOf = (type) => rules.find((rule) => rule.type === type && rule.enabled)?.params;
     const fences = (await listGeofences(tx, [id])).map(({ vehicleId, ...fence }) => {
@@ -87,3 +91,11 @@ export async function refreshWatch(tx, { id, memo, status }) {
     });
     memo.watch = { limitKph: paramsOf('speed')?.limitKph ?? null, afterHours: paramsOf('after_hours') ?? null, fences };
 }
+
+const RULE = { table: 'alertRules', columns: ['id', 'vehicleId', 'type', 'params', 'channels', 'enabled'] };
+
+export const putAlarmRule = (tx, vehicle) =>
+    tx.put(
+        RULE,
+        ruleRow({ id: randomUUID(), vehicleId: vehicle.id, type: 'alarm', channels: DEFAULT_CHANNELS, enabled: true }),
+    );

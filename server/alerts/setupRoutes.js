@@ -1,10 +1,10 @@
 import { randomUUID } from 'node:crypto';
 import { geofenceEditSchema, geofenceSchema, ruleEditSchema, ruleSchema } from '#rules/schemas/alerts.js';
 import { copySchema } from '#rules/schemas/vehicles.js';
-import { ownVehicleIds } from '../http/access.js';
 import { sendList } from '../http/longList.js';
 import { Refusal, validated } from '../refusal.js';
-import { changeFleet, changeVehicle } from '../vehicles/state.js';
+import { changeFleet, changeVehicle } from '../state/change.js';
+import { alertsMemo } from './memo.js';
 import {
     copyGeofence,
     copyRules,
@@ -36,48 +36,44 @@ export function setupRoutes(api, { store }) {
     const saveRule = (vehicleId, rule) => changeSetup(vehicleId, (db) => putRule(db, vehicleId, rule));
 
     /** `copy(db, vehicle)` says whether the vehicle took it. */
-    async function copyTo({ user, body }, copy) {
-        const outcomes = await changeFleet(
-            store,
-            await ownVehicleIds(store, user, body.vehicleIds),
-            async (tx, vehicles) => {
-                const taken = [];
-                for (const vehicle of vehicles) {
-                    taken.push(await copy(tx.db, vehicle));
-                    await refreshWatch(tx, vehicle);
-                }
-                return taken;
-            },
-        );
+    async function copyTo(request, copy) {
+        const outcomes = await changeFleet(store, await request.vehicleIds(request.body), async (tx, vehicles) => {
+            const taken = [];
+            for (const vehicle of vehicles) {
+                taken.push(await copy(tx.db, vehicle));
+                await refreshWatch(tx, vehicle);
+            }
+            return taken;
+        });
         const copied = outcomes.filter(Boolean).length;
         return { copied, skipped: outcomes.length - copied };
     }
 
-    api.get('/vehicles/:id/rules', ({ subject }) => listRules(store, subject.id));
-    api.post('/vehicles/:id/rules', { schema: { body: ruleSchema } }, ({ subject, body }) =>
+    api.get('/vehicles/:id/rules', { needs: 'see' }, ({ subject }) => listRules(store, subject.id));
+    api.post('/vehicles/:id/rules', { needs: 'manage', schema: { body: ruleSchema } }, ({ subject, body }) =>
         saveRule(subject.id, body),
     );
-    api.patch('/rules/:id', { schema: { body: ruleEditSchema } }, ({ subject, body }) =>
+    api.patch('/rules/:id', { needs: 'manage', schema: { body: ruleEditSchema } }, ({ subject, body }) =>
         saveRule(subject.vehicleId, validated(ruleSchema, { ...toRule(subject), ...body })),
     );
-    api.delete('/rules/:id', remove('alertRules'));
+    api.delete('/rules/:id', { needs: 'manage' }, remove('alertRules'));
     api.post(
         '/vehicles/:id/rules/copy',
-        { schema: { body: copySchema, summary: 'Give other vehicles the same rules' } },
+        { needs: 'manage', schema: { body: copySchema, summary: 'Give other vehicles the same rules' } },
         async (request) => {
             const rules = await listRules(store, request.subject.id);
             return copyTo(request, (db, { id }) => copyRules(db, id, rules));
         },
     );
 
-    api.get('/geofences', async ({ user }, reply) =>
-        sendList(reply, await ownVehicleIds(store, user), (ids) => listGeofences(store, ids)),
+    api.get('/geofences', { needs: 'see', across: true }, async (request, reply) =>
+        sendList(reply, await request.vehicleIds(), (ids) => listGeofences(store, ids)),
     );
-    api.get('/vehicles/:id/geofences', ({ subject }) => listGeofences(store, [subject.id]));
+    api.get('/vehicles/:id/geofences', { needs: 'see' }, ({ subject }) => listGeofences(store, [subject.id]));
 
-    api.post('/vehicles/:id/geofences', { schema: { body: geofenceSchema } }, ({ subject, body }) =>
+    api.post('/vehicles/:id/geofences', { needs: 'manage', schema: { body: geofenceSchema } }, ({ subject, body }) =>
         changeSetup(subject.id, async (db, vehicle) => {
-            if (vehicle.memo.watch.fences.length >= MOST_GEOFENCES)
+            if (alertsMemo(vehicle).watch.fences.length >= MOST_GEOFENCES)
                 throw new Refusal(`A vehicle may have at most ${MOST_GEOFENCES} geofences`);
             const fence = { id: randomUUID(), vehicleId: vehicle.id, ...body };
             await db.insertInto('geofences').values(geofenceRow(fence)).execute();
@@ -85,17 +81,21 @@ export function setupRoutes(api, { store }) {
         }),
     );
 
-    api.patch('/geofences/:id', { schema: { body: geofenceEditSchema } }, async ({ subject, body }) => {
-        const fence = { ...toGeofence(subject), ...body };
-        await changeSetup(fence.vehicleId, (db) =>
-            db.updateTable('geofences').set(geofenceRow(fence)).where('id', '=', fence.id).execute(),
-        );
-        return fence;
-    });
-    api.delete('/geofences/:id', remove('geofences'));
+    api.patch(
+        '/geofences/:id',
+        { needs: 'manage', schema: { body: geofenceEditSchema } },
+        async ({ subject, body }) => {
+            const fence = { ...toGeofence(subject), ...body };
+            await changeSetup(fence.vehicleId, (db) =>
+                db.updateTable('geofences').set(geofenceRow(fence)).where('id', '=', fence.id).execute(),
+            );
+            return fence;
+        },
+    );
+    api.delete('/geofences/:id', { needs: 'manage' }, remove('geofences'));
     api.post(
         '/geofences/:id/copy',
-        { schema: { body: copySchema, summary: 'Give other vehicles this geofence' } },
+        { needs: 'manage', schema: { body: copySchema, summary: 'Give other vehicles this geofence' } },
         (request) => copyTo(request, (db, vehicle) => copyGeofence(db, vehicle, request.subject)),
     );
 }

@@ -6,8 +6,8 @@ import { Piscina } from 'piscina';
 import { cacheFile } from '../places/cacheFile.js';
 import { GAZETTEER_FILE } from '../places/places.js';
 import { createDrawQueue } from './drawQueue.js';
-import { tileKey } from './mercator.js';
-import { openStreetFile } from './streetFile.js';
+import { tileKey } from '../streets/mercator.js';
+import { openStreetFile } from '../streets/streetFile.js';
 
 // Raise the number whenever buildOverview.js or its data changes, so that installs build the file again.
 const OVERVIEW_FILE = 'overview-1.sqlite';

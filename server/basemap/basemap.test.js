@@ -5,7 +5,7 @@ import { join } from 'node:path';
 import { after, test } from 'node:test';
 import { openPlaces } from '../places/places.js';
 import { openBasemap } from './basemap.js';
-import { AVENUES, TOWN_BOUNDS, writeStreetFile } from './streetFile.fixture.js';
+import { AVENUES, TOWN_BOUNDS, writeStreetFile } from '../streets/streetFile.fixture.js';
 import { COLORS } from './style.js';
 import { inspectTile } from './tilePixels.fixture.js';
 

@@ -6,7 +6,7 @@ import Database from 'better-sqlite3';
 import GeoJSONVT from 'geojson-vt';
 import { feature, mesh } from 'topojson-client';
 import { lonNear } from '#rules/geo.js';
-import { project } from './mercator.js';
+import { project } from '../streets/mercator.js';
 import { OVERVIEW_MAX_ZOOM } from './overview.js';
 
 const require = createRequire(import.meta.url);

@@ -1,4 +1,4 @@
-import { tileKey } from './mercator.js';
+import { tileKey } from '../streets/mercator.js';
 
 const unavailable = (message) => Object.assign(new Error(message), { statusCode: 503 });
 

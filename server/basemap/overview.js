@@ -1,5 +1,5 @@
 import Database from 'better-sqlite3';
-import { parseTile } from './vectorTile.js';
+import { parseTile } from '../streets/vectorTile.js';
 
 export const OVERVIEW_MAX_ZOOM = 6;
 

@@ -1,9 +1,9 @@
 import { LRUCache } from 'lru-cache';
-import { boxAround, contains, grow, overlaps, project, tileKey, tilesUnder, unproject } from './mercator.js';
+import { boxAround, contains, grow, overlaps, project, tileKey, tilesUnder, unproject } from '../streets/mercator.js';
 import { sheetGrid, worldPoints } from './sheets.js';
 import { TEXT_STYLES } from './style.js';
 import { drawableName, measureText } from './text.js';
-import { readFeatures } from './vectorTile.js';
+import { readFeatures } from '../streets/vectorTile.js';
 
 const MAX_WIDTH = 180;
 const PADDING = 7;

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
-import { overlaps, tileBox } from './mercator.js';
+import { overlaps, tileBox } from '../streets/mercator.js';
 import { createPlaceLabels } from './placeLabels.js';
 
 function labelsFor(towns) {

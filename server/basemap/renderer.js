@@ -1,7 +1,7 @@
 import { createCanvas } from '@napi-rs/canvas';
 import { LRUCache } from 'lru-cache';
 import { paint } from 'protomaps-leaflet';
-import { encloses, grow, overlaps, projectBounds, tileBox, tileKey } from './mercator.js';
+import { encloses, grow, overlaps, projectBounds, tileBox, tileKey } from '../streets/mercator.js';
 import { createPlaceLabels } from './placeLabels.js';
 import { layOutRoadLabels } from './roadLabels.js';
 import { createSheetReader, TILE_POINTS, worldPoints } from './sheets.js';

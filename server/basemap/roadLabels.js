@@ -1,5 +1,5 @@
 import RBush from 'rbush';
-import { boxAround, encloses, grow } from './mercator.js';
+import { boxAround, encloses, grow } from '../streets/mercator.js';
 import { TEXT_STYLES } from './style.js';
 import { drawableName, measureText } from './text.js';
 

@@ -1,6 +1,6 @@
 import { LRUCache } from 'lru-cache';
-import { tileBox, tileKey } from './mercator.js';
-import { readFeatures } from './vectorTile.js';
+import { tileBox, tileKey } from '../streets/mercator.js';
+import { readFeatures } from '../streets/vectorTile.js';
 
 export const TILE_POINTS = 256;
 

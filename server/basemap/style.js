@@ -1,5 +1,5 @@
 import { exp, LineSymbolizer, PolygonSymbolizer } from 'protomaps-leaflet';
-import { GEOMETRY } from './vectorTile.js';
+import { GEOMETRY } from '../streets/vectorTile.js';
 
 // Low in contrast and saturation, so that pins and trails are the brightest things on the map.
 export const COLORS = {

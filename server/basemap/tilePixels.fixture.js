@@ -1,5 +1,5 @@
 import { createCanvas, loadImage } from '@napi-rs/canvas';
-import { project } from './mercator.js';
+import { project } from '../streets/mercator.js';
 
 /** The tile under a place: its size in pixels, the colour at the place, and how many pixels are as bright as text. */
 export async function inspectTile(basemap, zoom, place) {

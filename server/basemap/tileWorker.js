@@ -3,7 +3,7 @@ import { workerData } from 'piscina';
 import { loadTownIndex } from '../places/townIndex.js';
 import { openOverview } from './overview.js';
 import { createRenderer } from './renderer.js';
-import { openStreetFile } from './streetFile.js';
+import { openStreetFile } from '../streets/streetFile.js';
 
 let starting;
 

@@ -16,7 +16,7 @@ const resetLink = ({ email }) =>
         return { link: await store.write((tx) => createResetLink(tx, user, publicUrl ?? `http://${host}:${port}`)) };
     });
 
-export function addAccountCommands(program) {
+export function addCommands(program) {
     const orgs = program.command('orgs').description('lender organizations and their staff');
     const withEmail = (command) => command.requiredOption('--email <email>', 'an existing account');
     const machineZone = Intl.DateTimeFormat().resolvedOptions().timeZone;
@@ -30,7 +30,9 @@ export function addAccountCommands(program) {
         (flags) => withStore((store) => createOrganization(store, validated(organizationSchema, flags))),
     );
     printing(orgs.command('list').description('list organizations'), () =>
-        withStore(({ db }) => db.selectFrom('organizations').select(['id', 'name', 'timeZone']).execute()),
+        withStore(({ db }) =>
+            db.selectFrom('accounts').where('lends', '=', 1).select(['id', 'name', 'timeZone']).execute(),
+        ),
     );
     printing(
         withEmail(

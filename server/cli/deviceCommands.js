@@ -47,7 +47,7 @@ function add(flags) {
 const reissuing = (credential) => (serial) =>
     withStore((store) => reissue(store, validated(shape({ serial: deviceSerial() }), { serial }).serial, credential));
 
-export function addDeviceCommands(program) {
+export function addCommands(program) {
     const devices = program.command('devices').description('the device registry');
     printing(
         devices

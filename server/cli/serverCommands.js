@@ -43,7 +43,7 @@ async function demo(options) {
     for (const { email, about } of accounts) console.log(`  ${email.padEnd(22)}${about}`);
 }
 
-export function addServerCommands(program) {
+export function addCommands(program) {
     program.command('serve').description('run the API, device gateway, tiles and desktop app').action(serve);
     program
         .command('demo')

@@ -4,7 +4,8 @@ import { blame, readSettings, storeSetting } from '../settings.js';
 /** Runs an action on the database that the settings name, whether or not a server has it open. */
 export async function withStore(action) {
     const settings = readSettings(process.env);
-    const store = await openStore(settings).catch(blame(storeSetting(settings)));
+    const { HOOKS } = await import('../areas.js');
+    const store = await openStore(settings, { hooks: HOOKS }).catch(blame(storeSetting(settings)));
     try {
         return await action(store, settings);
     } finally {

@@ -1,16 +1,14 @@
 #!/usr/bin/env node
+import { readdirSync } from 'node:fs';
 import { Command } from 'commander';
 import { Refusal } from '../refusal.js';
 import { VERSION } from '../version.js';
-import { addAccountCommands } from './accountCommands.js';
-import { addDataCommands } from './dataCommands.js';
-import { addDeviceCommands } from './deviceCommands.js';
-import { addServerCommands } from './serverCommands.js';
 
 const program = new Command('vrs')
     .description('Vehicle Remote Start: the server and its operator’s tools. Settings are environment variables.')
     .version(VERSION);
-for (const add of [addServerCommands, addDeviceCommands, addAccountCommands, addDataCommands]) add(program);
+for (const file of readdirSync(new URL('.', import.meta.url)).filter((name) => name.endsWith('Commands.js')))
+    (await import(`./${file}`)).addCommands(program);
 
 try {
     await program.parseAsync();

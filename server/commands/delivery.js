@@ -1,6 +1,5 @@
 // The device's side of a command: taking it, and answering it.
 import { applyCommand, COMMAND_TIMEOUT, commandRefusal, isPending, isSafeToDisable } from '#rules/commands.js';
-import { overdueLoanOf } from '../loans/queries.js';
 import { advance, expireIfLate, isHeld, loadPending, situationOf } from './lifecycle.js';
 
 /** Every rule is checked again as a command leaves, since the vehicle may have moved on since it was queued. */
@@ -9,7 +8,7 @@ async function release(tx, vehicle, command) {
     let error = commandRefusal(command.type, situation, tx.now);
     if (isHeld(command)) {
         if (!isSafeToDisable(situation, tx.now)) return null;
-        if (!(await overdueLoanOf(tx, vehicle))) error = 'Cancelled: the account is no longer overdue';
+        error = (await tx.callAreas('disableLeaving', vehicle)) ?? error;
     }
     const expiresAt = command.expiresAt ?? tx.now + COMMAND_TIMEOUT;
     advance(tx, vehicle, command, error ? { state: 'failed', error } : { state: 'sent', sentAt: tx.now, expiresAt });
@@ -33,7 +32,6 @@ export async function takeCommands(tx, vehicle, limit = Infinity) {
 
 /** Records a device's answer. Returns false when the command is not one that this device could have had. */
 export async function recordReply(tx, vehicle, id, { ok, error, deviceTs }) {
-    await tx.flush();
     const command = await tx.db
         .selectFrom('commands')
         .selectAll()

@@ -4,6 +4,7 @@ import { sql } from 'kysely';
 import { COMMAND_TIMEOUT, commandParams, commandRefusal, isPending, timeoutMessage } from '#rules/commands.js';
 import { doubtEngine } from '#rules/status.js';
 import { Refusal } from '../refusal.js';
+import { memoPart } from '../state/memo.js';
 
 const PROGRESS = ['state', 'error', 'expiresAt', 'sentAt', 'repliedAt', 'ackAt'];
 const COMMAND = {
@@ -12,6 +13,8 @@ const COMMAND = {
     key: ['id'],
     update: PROGRESS,
 };
+
+const commandsMemo = memoPart('commands', () => ({ commandCount: 0 }));
 
 // Written out, so that the index of pending commands applies.
 export const IS_PENDING = sql`state in ('queued', 'sent')`;
@@ -40,7 +43,6 @@ export function expireIfLate(tx, vehicle, command) {
 
 /** Gives each vehicle its `pending` commands, oldest first, timing out any that are late. */
 export async function loadPending(tx, vehicles) {
-    await tx.flush();
     const byId = new Map(vehicles.map((vehicle) => [vehicle.id, Object.assign(vehicle, { pending: [] })]));
     const rows = await tx.db
         .selectFrom('commands')
@@ -77,7 +79,7 @@ export function queueCommand(tx, vehicle, user, type) {
         id: randomUUID(),
         vehicleId: vehicle.id,
         userId: user.id,
-        position: ++vehicle.memo.commandCount,
+        position: ++commandsMemo(vehicle).commandCount,
         type,
         createdAt: tx.now,
     };
@@ -102,6 +104,5 @@ export async function failPending(tx, vehicle, error, matches = () => true) {
     const failed = vehicle.pending
         .filter(matches)
         .map((command) => advance(tx, vehicle, command, { state: 'failed', error }));
-    await tx.flush();
     return failed;
 }

@@ -1,4 +1,4 @@
-import { changeFleet } from '../vehicles/state.js';
+import { changeFleet } from '../state/change.js';
 import { IS_PENDING, loadPending } from './lifecycle.js';
 
 export async function timeOutCommands(store) {

@@ -73,18 +73,21 @@ export function openPostgres(connectionString, deliver) {
 
     return {
         db,
+        bytesType: 'bytea',
         clustered: (table) => table,
         anyOf: (column, values) => sql`${sql.ref(column)} = any(${values})`,
         asList: (values) => values,
         locking: (query, table) => query.forUpdate(table),
-        async putRows(trx, target, rows) {
+        putRows(run, target, rows) {
             const [table, columns] = [
                 sql.table(target.table),
                 sql.join(target.columns.map((column) => sql.ref(column))),
             ];
-            await sql`insert into ${table} (${columns})
+            return run(
+                sql`insert into ${table} (${columns})
                 select ${columns} from json_populate_recordset(null::${table}, ${toJson(target.columns, rows)})
-                ${sql.raw(upsertClause(target))}`.execute(trx);
+                ${sql.raw(upsertClause(target))}`.compile(db),
+            );
         },
         async beforeCommit(trx, events) {
             await sql`select pg_notify(${CHANNEL}, payload) from unnest(${toPayloads(events)}::text[]) as payload`.execute(

@@ -3,26 +3,26 @@ import { sql } from 'kysely';
 
 const POLL_MS = 200;
 
-export function createRelay(sqlite, db, deliver) {
-    sqlite.exec(
-        'create table if not exists "relayedEvents" (id integer primary key autoincrement, events text not null)',
-    );
+export function createRelay(db, deliver) {
     let timer = null;
     let polling = Promise.resolve();
-    let lastId = 0;
 
     async function poll() {
-        const { rows } = await sql`select * from "relayedEvents" where id > ${lastId} order by id`.execute(db);
+        const rows = await db.selectFrom('relayedEvents').selectAll().orderBy('id').execute();
         if (rows.length === 0) return;
-        lastId = rows.at(-1).id;
+        await db.deleteFrom('relayedEvents').where('id', '<=', rows.at(-1).id).execute();
         for (const { events } of rows) deliver(JSON.parse(events));
-        await sql`delete from "relayedEvents" where id <= ${lastId}`.execute(db);
     }
 
     return {
         /** The process that listens is the server, which hears its own events directly. */
         async send(trx, events) {
-            if (!timer) await sql`insert into "relayedEvents" (events) values (${JSON.stringify(events)})`.execute(trx);
+            if (timer) return;
+            const id = sql`(select coalesce(max(id), 0) + 1 from "relayedEvents")`;
+            await trx
+                .insertInto('relayedEvents')
+                .values({ id, events: JSON.stringify(events) })
+                .execute();
         },
         async listen() {
             // A failure here is the database's, which requests and jobs report; the next poll catches up.

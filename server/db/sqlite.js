@@ -71,17 +71,18 @@ export async function openSqlite(file, deliver) {
         createAdapter: () => new TransactionalAdapter(),
     });
     const db = new Kysely({ dialect });
-    const relay = createRelay(sqlite, db, deliver);
+    const relay = createRelay(db, deliver);
     let checkpointer, fileHandle;
 
     return {
         db,
+        bytesType: 'blob',
         clustered: (table) => table.modifyEnd(sql`without rowid`),
         anyOf: (column, values) => sql`${sql.ref(column)} in (select value from json_each(${JSON.stringify(values)}))`,
         asList: JSON.stringify,
         // One writer at a time holds the whole file.
         locking: (query) => query,
-        async putRows(trx, target, rows) {
+        async putRows(run, target, rows) {
             const statement = inserts.memo(target);
             for (const row of rows) statement.run(...target.columns.map((column) => toBindable(row[column])));
         },

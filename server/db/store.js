@@ -1,9 +1,11 @@
+import { AsyncLocalStorage } from 'node:async_hooks';
 import { EventEmitter } from 'node:events';
 import { mkdirSync } from 'node:fs';
 import { join } from 'node:path';
 import { migrate } from './migrations/index.js';
 import { openPostgres } from './postgres.js';
 import { openSqlite } from './sqlite.js';
+import { beginWork } from './transaction.js';
 
 export const databaseFile = (settings) => join(settings.dataDir, 'vrs.sqlite');
 
@@ -14,31 +16,8 @@ export function openEngine(settings, deliver) {
     return openSqlite(databaseFile(settings), deliver);
 }
 
-function beginWork(engine, db, now) {
-    const waiting = new Map();
-    const events = [];
-    return {
-        db,
-        now,
-        events,
-        anyOf: engine.anyOf,
-        locking: engine.locking,
-        /** Announces an event to every server process, once and only if the transaction commits. */
-        emit: (event) => events.push(event),
-        /** Holds a row for one bulk write at `flush`. `target` is `{table, columns, key?, update?}`; a later row replaces one of the same `id`. */
-        put(target, row, id = row) {
-            if (!waiting.has(target)) waiting.set(target, new Map());
-            waiting.get(target).set(id, row);
-        },
-        async flush() {
-            for (const [target, rows] of waiting) await engine.putRows(db, target, [...rows.values()]);
-            waiting.clear();
-        },
-    };
-}
-
 /** The database, and the events that its transactions announce. Each kind of event is emitted by name on `events`. */
-export async function openStore(settings, clock = Date.now) {
+export async function openStore(settings, { clock = Date.now, hooks = {} } = {}) {
     const events = new EventEmitter().setMaxListeners(0);
     const engine = await openEngine(settings, (batch) => batch.forEach((event) => events.emit(event.kind, event)));
     await migrate(engine).catch(async (error) => {
@@ -46,17 +25,40 @@ export async function openStore(settings, clock = Date.now) {
         throw error;
     });
 
+    const seals = new AsyncLocalStorage();
+    let sealing = 0;
+
     async function write(work) {
-        let tx;
+        const seal = seals.getStore();
+        let announced;
         const result = await engine.db.transaction().execute(async (db) => {
-            tx = beginWork(engine, db, clock());
-            const value = await work(tx);
-            await tx.flush();
-            if (tx.events.length) await engine.beforeCommit(db, tx.events);
-            return value;
+            const { tx, finish, release } = await beginWork(engine, db, clock(), hooks);
+            try {
+                const value = await work(tx);
+                if (seal) await seal(tx);
+                await finish();
+                announced = tx.events;
+                if (announced.length) await engine.beforeCommit(db, announced);
+                return value;
+            } finally {
+                release();
+            }
         });
-        await engine.afterCommit(tx.events);
+        await engine.afterCommit(announced);
         return result;
+    }
+
+    /** Runs `action`, and `seal(tx)` at the end of each transaction that it opens. */
+    async function sealingWrites(seal, action) {
+        let isOver = false;
+        sealing += 1;
+        try {
+            return await seals.run((tx) => isOver || seal(tx), action);
+        } finally {
+            isOver = true;
+            // Following the context slows every promise in the process, so it is on only while it is needed.
+            if (--sealing === 0) seals.disable();
+        }
     }
 
     return {
@@ -69,6 +71,8 @@ export async function openStore(settings, clock = Date.now) {
         },
         events,
         write,
+        sealingWrites,
+        announce: (event) => write((tx) => tx.emit(event)),
         listen: engine.listen,
         close: engine.close,
     };

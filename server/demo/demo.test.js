@@ -3,7 +3,7 @@ import { existsSync } from 'node:fs';
 import { join } from 'node:path';
 import { test } from 'node:test';
 import { LOAN_STATES } from '#rules/loans.js';
-import { TOWN_BOUNDS, writeStreetFile } from '../basemap/streetFile.fixture.js';
+import { TOWN_BOUNDS, writeStreetFile } from '../streets/streetFile.fixture.js';
 import { addVehicle, caller } from '../testing/clients.js';
 import { deployment } from '../testing/deployment.js';
 import { eventually } from '../testing/eventually.js';

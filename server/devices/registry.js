@@ -10,7 +10,7 @@ const newActivationCode = () => pick(LETTERS) + Array.from({ length: 7 }, () => 
 
 const NEW_DEVICE = {
     table: 'devices',
-    columns: ['id', 'activationHash', 'secretHash', 'imei', 'hasIgnition', 'controls', 'options', 'unlinkedAt'],
+    columns: ['id', 'activationHash', 'secretHash', 'imei', 'kind', 'controls', 'options', 'unlinkedAt'],
 };
 
 /** Random serials clash in about one large order in two hundred, so each is checked. */
@@ -29,7 +29,17 @@ async function freeSerials(tx, count) {
 }
 
 /** Codes and secrets are returned this once; only their hashes are kept. `options` are read by the device's adapter. */
-export function addDevices(store, { count = 1, imei = null, hasIgnition = true, controls = null, options = {} } = {}) {
+export function addDevices(
+    store,
+    {
+        count = 1,
+        imei = null,
+        hasIgnition = true,
+        kind = hasIgnition ? null : 'unwired',
+        controls = null,
+        options = {},
+    } = {},
+) {
     return store.write(async (tx) => {
         if (imei && (await tx.db.selectFrom('devices').select('id').where('imei', '=', imei).executeTakeFirst())) {
             throw new Refusal(`A device with the IMEI ${imei} is already registered`);
@@ -45,7 +55,7 @@ export function addDevices(store, { count = 1, imei = null, hasIgnition = true, 
                 activationHash: digest(device.activationCode),
                 secretHash: digest(device.secret),
                 imei,
-                hasIgnition: Number(hasIgnition),
+                kind,
                 controls: controls && JSON.stringify(controls),
                 options: JSON.stringify(options),
                 unlinkedAt: 0,

@@ -2,10 +2,10 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { DAY } from '#rules/time.js';
 import { BODY_LIMIT } from '../app.js';
-import { REQUESTS_PER_MINUTE } from '../http/api.js';
+import { REQUESTS_PER_MINUTE } from '../api.js';
 import { northbound, storedTimes } from '../testing/situations.js';
 import { testServer } from '../testing/testServer.js';
-import { STREAMS_PER_USER } from '../tracking/stream.js';
+import { STREAMS_PER_USER } from '../stream/stream.js';
 
 test('a body, a batch or a date range past its limit is refused', async (t) => {
     const world = await testServer(t);

@@ -3,7 +3,7 @@ import { setImmediate as nextTurn } from 'node:timers/promises';
 import { MAX_BATCH } from '#rules/points.js';
 import { isStorageTrouble } from '../db/trouble.js';
 import { notFound } from '../refusal.js';
-import { changeVehicle, changeVehicles } from '../vehicles/state.js';
+import { changeVehicle, changeVehicles } from '../state/change.js';
 import { sendingTooFast, tooBusy } from './overload.js';
 
 // Weights are points. Each job also counts for the request that carries it.

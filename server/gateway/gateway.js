@@ -7,7 +7,7 @@ import { devicesWithVehicles } from '../devices/registry.js';
 import { ingest } from '../ingest/ingest.js';
 import { notFound } from '../refusal.js';
 import { digest } from '../secrets.js';
-import { isLiveRequest, liveRequestTaker } from '../tracking/liveSchedule.js';
+import { isLiveRequest, liveRequestTaker } from '../live/liveSchedule.js';
 import { createBatcher } from './batcher.js';
 import { createWaitingRoom } from './waiting.js';
 

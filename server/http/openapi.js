@@ -15,6 +15,8 @@ function transform({ schema = {}, url, route }) {
         schema: {
             ...notes,
             ...route.config?.description,
+            'x-needs': route.config?.needs,
+            'x-across': route.config?.across,
             hide: !/^\/(api|gateway)\//.test(url),
             tags: [url.split('/')[url.startsWith('/api') ? 2 : 1]],
             security: route.config?.isPublic ? [] : [{ bearer: [] }],

@@ -1,45 +1,81 @@
+// A request repeated with the same `Idempotency-Key` gets the first answer again, and is not carried out twice.
 import { DAY } from '#rules/time.js';
+import { toWire } from '#rules/wire.js';
 import { Refusal } from '../refusal.js';
 import { digest } from '../secrets.js';
 
-/** A request repeated with the same `Idempotency-Key` gets the first answer again, and is not carried out twice. */
+const KEPT_FOR = 7 * DAY;
+const DONE = { message: 'This was already done.', alreadyDone: true };
+const OTHER_REQUEST = 'This Idempotency-Key was already used for another request';
+
+/** Writes the key in the work's own transaction, so that neither is ever stored without the other. */
+async function seal(tx, claim) {
+    if (claim.isSealed) return;
+    const answer = tx.answer ? { statusCode: 200, body: JSON.stringify(toWire(tx.answer)) } : {};
+    const written = await tx.db
+        .insertInto('answers')
+        .values({ ...claim.row, ...answer })
+        .onConflict((clash) => clash.doNothing())
+        .returning('id')
+        .executeTakeFirst();
+    // Another server process has carried out the same request meanwhile.
+    if (!written) throw new Refusal(DONE.message, 409, DONE);
+    claim.isSealed = true;
+}
+
+function fileAnswer({ db }, claim, statusCode, body) {
+    if (statusCode < 400) {
+        const answer = { statusCode, body: typeof body === 'string' ? body : '' };
+        const insert = db.insertInto('answers').values({ ...claim.row, ...answer });
+        return insert.onConflict((clash) => clash.column('id').doUpdateSet(answer)).execute();
+    }
+    // After a fault the key stays if its transaction did, which is how a retry tells what happened.
+    const isRefused = statusCode < 500 && claim.isSealed;
+    return isRefused ? db.deleteFrom('answers').where('id', '=', claim.row.id).execute() : null;
+}
+
 export function answerRetries(api, store) {
-    api.decorateRequest('answerId', null);
+    const underWay = new Map();
+    api.decorateRequest('claim', null);
 
     api.addHook('preValidation', async (request, reply) => {
         const key = request.headers['idempotency-key'];
         if (!key || !request.user || request.method === 'GET') return;
         const id = digest([request.user.id, request.method, request.url, key].join(' '));
         const asked = digest(Buffer.isBuffer(request.body) ? request.body : JSON.stringify(request.body ?? {}));
-        const claim = store.db.insertInto('answers').values({ id, asked, expiresAt: store.now + 7 * DAY });
-        if (
-            await claim
-                .onConflict((clash) => clash.doNothing())
-                .returning('id')
-                .executeTakeFirst()
-        ) {
-            request.answerId = id;
-            return;
-        }
+        while (underWay.has(id)) await underWay.get(id);
+        const claim = (request.claim = { row: { id, asked, expiresAt: store.now + KEPT_FOR }, isNew: false });
+        underWay.set(id, new Promise((resolve) => (claim.release = resolve)));
+
         const first = await store.db.selectFrom('answers').selectAll().where('id', '=', id).executeTakeFirst();
-        if (first && first.asked !== asked)
-            throw new Refusal('This Idempotency-Key was already used for another request');
-        if (!first?.statusCode)
-            throw new Refusal('This was already received. Check whether it took effect before doing it again.', 409);
-        return reply.code(first.statusCode).type('application/json').send(first.body);
+        claim.isNew = !first;
+        if (!first) return;
+        if (first.asked !== asked) throw new Refusal(OTHER_REQUEST, 422, { keyUsed: true });
+        return reply
+            .code(first.statusCode ?? 409)
+            .type('application/json')
+            .send(first.body ?? JSON.stringify(DONE));
+    });
+
+    api.addHook('onRoute', (route) => {
+        const { handler } = route;
+        route.handler = (request, reply) =>
+            request.claim
+                ? store.sealingWrites(
+                      (tx) => seal(tx, request.claim),
+                      () => handler(request, reply),
+                  )
+                : handler(request, reply);
     });
 
     api.addHook('onSend', async (request, reply, body) => {
-        if (!request.answerId) return;
-        const { statusCode } = reply;
-        const query =
-            statusCode < 400
-                ? store.db.updateTable('answers').set({ statusCode, body: body ?? '' })
-                : store.db.deleteFrom('answers');
+        const { claim } = request;
+        if (!claim) return;
+        request.claim = null;
         // The action itself is settled by now; failing to file its answer must not report it as failed.
-        await query
-            .where('id', '=', request.answerId)
-            .execute()
-            .catch((error) => request.log.error(error));
+        if (claim.isNew)
+            await fileAnswer(store, claim, reply.statusCode, body)?.catch((error) => request.log.error(error));
+        underWay.delete(claim.row.id);
+        claim.release();
     });
 }

@@ -1,28 +1,30 @@
 // The one way in for points, whatever protocol brought them.
 import { readPoint } from '#rules/points.js';
 import { applyPoint, movePin } from '#rules/status.js';
+import { speedLimitOf } from '../alerts/memo.js';
 import { followOdometer } from '../odometer/odometer.js';
 import { deriveTrips } from '../trips/derive.js';
-import { storedKeys } from './points.js';
-import { watchPoint, watchTrips } from './watchers.js';
+import { pointsMemo, storedKeys } from '../points/points.js';
+import { watchPoint, watchTrips } from '../alerts/watchers.js';
+import { tripsMemo } from '../trips/memo.js';
 
 async function newPoints(tx, vehicle, rawPoints, rejected) {
-    const { memo } = vehicle;
     const byKey = new Map();
     rawPoints.forEach((raw, index) => {
         const point = readPoint(raw, tx.now);
         const reason =
-            point.reason ?? (point.ts <= memo.acceptsAfter && 'ts is before the start of this vehicle’s history');
+            point.reason ??
+            (point.ts <= pointsMemo(vehicle).acceptsAfter && 'ts is before the start of this vehicle’s history');
         if (reason) rejected.push({ index, reason });
         else if (!byKey.has(point.key)) byKey.set(point.key, point);
     });
-    const maybeKnown = [...byKey.keys()].filter((key) => key <= memo.fold.key);
+    const maybeKnown = [...byKey.keys()].filter((key) => key <= tripsMemo(vehicle).fold.key);
     if (maybeKnown.length) for (const key of await storedKeys(tx, vehicle.id, maybeKnown)) byKey.delete(key);
 
     const points = [...byKey.values()].sort((a, b) => a.key - b.key);
     for (const point of points) {
         point.vehicleId = vehicle.id;
-        point.limitKph = memo.watch.limitKph;
+        point.limitKph = speedLimitOf(vehicle);
     }
     return points;
 }
@@ -40,7 +42,7 @@ export async function ingest(tx, vehicle, rawPoints) {
             applyPoint(vehicle, point);
         }
         // A late point can vouch for newer fixes that were in doubt.
-        const { last } = vehicle.memo.fold.screen;
+        const { last } = tripsMemo(vehicle).fold.screen;
         if (last?.ts > vehicle.status.fixAt) movePin(vehicle, last);
         await watchTrips(tx, vehicle, points, derived);
         await followOdometer(tx, vehicle, points[0].ts);

@@ -1,25 +1,7 @@
 import { DAY } from '#rules/time.js';
-import { sendReminders } from '../loans/reminders.js';
-import { checkService } from '../service/due.js';
-import { pruneOldPoints } from '../trips/retention.js';
-import { changeFleet } from '../vehicles/state.js';
 
 const EXPIRING = ['sessions', 'passwordResets', 'failedAttempts', 'answers', 'liveSessions'];
 const KEEP_ROUTINE_RECORDS = 30 * DAY;
-
-async function checkServiceDates(store) {
-    const dated = await store.db
-        .selectFrom('serviceItems')
-        .select('vehicleId')
-        .distinct()
-        .where('everyMonths', 'is not', null)
-        .execute();
-    await changeFleet(
-        store,
-        dated.map((row) => row.vehicleId),
-        checkService,
-    );
-}
 
 async function tidy({ db, now }) {
     for (const table of EXPIRING) await db.deleteFrom(table).where('expiresAt', '<', now).execute();
@@ -34,9 +16,7 @@ async function tidy({ db, now }) {
 }
 
 /** Does what the calendar calls for. Safe to run at any time, any number of times, from any number of processes. */
-export async function runDailyJob({ store, settings }, { atAnyHour = true, signal } = {}) {
-    await sendReminders(store, { atAnyHour });
-    await checkServiceDates(store);
-    await tidy(store);
-    if (settings.retentionDays) await pruneOldPoints(store, store.now - settings.retentionDays * DAY, signal);
+export async function runDailyJob(context, { atAnyHour = true, signal } = {}) {
+    for (const area of context.areas) await area.daily?.(context, { atAnyHour, signal });
+    await tidy(context.store);
 }

@@ -1,13 +1,11 @@
 import { setMaxListeners } from 'node:events';
 import { HOUR, SECOND } from '#rules/time.js';
-import { timeOutCommands } from '../commands/timeouts.js';
 import { sendDueMessages } from '../messages/outbox.js';
-import { statusSettler } from '../vehicles/settling.js';
 import { runDailyJob } from './daily.js';
 
 /** The server's own clockwork. Every job finds its work in the database, so a restart or a second process is harmless. */
 export function createJobs(context) {
-    const { store, log } = context;
+    const { store, log, areas } = context;
     const stopping = new AbortController();
     setMaxListeners(0, stopping.signal);
     const timers = [];
@@ -37,10 +35,9 @@ export function createJobs(context) {
         return { every, run };
     }
 
-    const routine = [
-        job('timeout', SECOND / 2, () => timeOutCommands(store)),
-        job('status', 5 * SECOND, statusSettler(store)),
-    ];
+    const routine = areas
+        .flatMap((area) => area.jobs?.(context, stopping.signal) ?? [])
+        .map(({ name, every, run }) => job(name, every, run));
     const outboxes = ['email', 'sms'].map((channel) =>
         job(channel, SECOND / 2, () => sendDueMessages(context, channel, stopping.signal)),
     );

@@ -4,8 +4,8 @@ import { loanSchema } from '#rules/schemas/loans.js';
 import { inChunks } from '../chunks.js';
 import { dateReader, readSerial } from '../spreadsheets/cells.js';
 import { importRoute } from '../spreadsheets/importRoute.js';
-import { changeVehicles } from '../vehicles/state.js';
-import { ALREADY_FINANCED, openLoan } from './accounts.js';
+import { changeVehicles } from '../state/change.js';
+import { ALREADY_FINANCED, openLoan } from './changes.js';
 import { lenderOf, openLoans } from './queries.js';
 
 const COLUMNS = {
@@ -92,16 +92,21 @@ function addLoans(store, lender, entries) {
 }
 
 export function loanImportRoute(api, store) {
-    importRoute(api, 'loans', { columns: COLUMNS, required: REQUIRED }, async ({ user: { orgId } }, table) => {
-        const findVehicle = await vehicleFinder(store, orgId);
-        const readDate = await dateReader(table.map(({ cells }) => cells.nextDueDate));
-        return {
-            keyField: 'vehicleId',
-            keyName: 'vehicle',
-            readEntry: (row) => readLoan(row, { findVehicle, readDate }),
-            faultsOf: (entries) => faultsOf(store, orgId, entries),
-            add: async (entries) => addLoans(store, await lenderOf(store, orgId), entries),
-            describe: ({ cells }, entry) => ({ borrowerName: cells.borrowerName ?? null, loan: entry ?? null }),
-        };
-    });
+    importRoute(
+        api,
+        'loans',
+        { needs: 'lend', columns: COLUMNS, required: REQUIRED },
+        async ({ user: { orgId } }, table) => {
+            const findVehicle = await vehicleFinder(store, orgId);
+            const readDate = await dateReader(table.map(({ cells }) => cells.nextDueDate));
+            return {
+                keyField: 'vehicleId',
+                keyName: 'vehicle',
+                readEntry: (row) => readLoan(row, { findVehicle, readDate }),
+                faultsOf: (entries) => faultsOf(store, orgId, entries),
+                add: async (entries) => addLoans(store, await lenderOf(store, orgId), entries),
+                describe: ({ cells }, entry) => ({ borrowerName: cells.borrowerName ?? null, loan: entry ?? null }),
+            };
+        },
+    );
 }

@@ -21,7 +21,7 @@ export async function loanHistory({ db }, loan) {
         .selectFrom('commands')
         .innerJoin('vehicles', 'vehicles.id', 'vehicleId')
         .innerJoin('devices', 'devices.id', 'deviceSerial')
-        .select('hasIgnition')
+        .select('kind')
         .where('vehicleId', '=', loan.vehicleId)
         .where('state', '=', 'queued')
         .where('type', '=', 'disable')
@@ -31,7 +31,7 @@ export async function loanHistory({ db }, loan) {
         reminders: await reminders.orderBy('createdAt', 'desc').limit(LATEST).execute(),
         actions: await actions.where('loanAccountId', '=', loan.id).orderBy('at', 'desc').limit(LATEST).execute(),
         disableHeld: Boolean(hold),
-        ...(hold && { hasIgnition: Boolean(hold.hasIgnition) }),
+        ...(hold && { hasIgnition: Boolean((hold.kind ?? 'wired') === 'wired') }),
     };
 }
 

@@ -1,7 +1,7 @@
 import { isReminderHour, reminderText, stageToRemind } from '#rules/loans.js';
 import { wallClock } from '#rules/time.js';
 import { enqueueMessage } from '../messages/outbox.js';
-import { changeFleet } from '../vehicles/state.js';
+import { changeFleet } from '../state/change.js';
 import { lenderOf, openLoans } from './queries.js';
 
 /** Sends the borrower a reminder. With a `stage`, the account enters it; without, it is one that staff asked for. */
@@ -23,7 +23,7 @@ export async function remind(tx, lender, loan, stage) {
 
 /** Sends every reminder that is owed. Unless `atAnyHour`, an organization's borrowers are left alone at night. */
 export async function sendReminders(store, { atAnyHour }) {
-    for (const { id } of await store.db.selectFrom('organizations').select('id').execute()) {
+    for (const { id } of await store.db.selectFrom('accounts').select('id').where('lends', '=', 1).execute()) {
         const lender = await lenderOf(store, id);
         if (!atAnyHour && !isReminderHour(wallClock(store.now, lender.timeZone).getUTCHours())) continue;
         const loans = await openLoans(store)

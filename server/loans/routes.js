@@ -1,11 +1,10 @@
 import { loanEditSchema, loanSchema, paymentSchema, portfolioQuery, termsSchema } from '#rules/schemas/loans.js';
 import { getOrganization } from '../accounts/organizations.js';
-import { ownVehicleIds } from '../http/access.js';
 import { sendList } from '../http/longList.js';
 import { notFound, Refusal } from '../refusal.js';
-import { startLive } from '../tracking/live.js';
-import { changeVehicle } from '../vehicles/state.js';
-import { closeLoan, editLoan, openLoan, recordPayment } from './accounts.js';
+import { startLive } from '../live/live.js';
+import { changeVehicle } from '../state/change.js';
+import { closeLoan, editLoan, openLoan, recordPayment } from './changes.js';
 import { loanImportRoute } from './csvImport.js';
 import { loanHistory } from './history.js';
 import { countStates, getLoans, lenderOf, loanOf, overdueLoanOf, surveyLoans } from './queries.js';
@@ -33,7 +32,7 @@ export function loanRoutes(api, { store }) {
 
     api.get(
         '/loans',
-        { schema: { querystring: portfolioQuery } },
+        { needs: 'lend', schema: { querystring: portfolioQuery } },
         async ({ user, query: { state, q, limit, offset } }, reply) => {
             const lender = await lenderOf(store, user.orgId);
             const matching = (await surveyLoans(store, lender, q)).filter((loan) => !state || loan.state === state);
@@ -42,12 +41,13 @@ export function loanRoutes(api, { store }) {
         },
     );
 
-    api.get('/loans/summary', { schema: { querystring: portfolioQuery } }, async ({ user, query }) =>
+    api.get('/loans/summary', { needs: 'lend', schema: { querystring: portfolioQuery } }, async ({ user, query }) =>
         countStates(await surveyLoans(store, await lenderOf(store, user.orgId), query.q)),
     );
 
-    api.post('/loans', { schema: { body: loanSchema } }, async ({ user, body }) => {
-        const [vehicleId] = await ownVehicleIds(store, user, [body.vehicleId]);
+    api.post('/loans', { needs: 'lend', schema: { body: loanSchema } }, async (request) => {
+        const { user, body } = request;
+        const [vehicleId] = await request.vehicleIds({ vehicleIds: [body.vehicleId] });
         return getLoan(
             user.orgId,
             await changeVehicle(store, vehicleId, async (tx, vehicle) =>
@@ -58,20 +58,23 @@ export function loanRoutes(api, { store }) {
 
     loanImportRoute(api, store);
 
-    api.get('/loans/:id', ({ user, subject }) => getLoan(user.orgId, subject.id));
-    api.patch('/loans/:id', { schema: { body: loanEditSchema } }, answeringWithLoan(editLoan));
-    api.delete('/loans/:id', { schema: { summary: 'Close the loan' } }, (request) => changeLoan(request, closeLoan));
-    api.post('/loans/:id/payments', { schema: { body: paymentSchema } }, (request) =>
+    api.get('/loans/:id', { needs: 'lend' }, ({ user, subject }) => getLoan(user.orgId, subject.id));
+    api.patch('/loans/:id', { needs: 'lend', schema: { body: loanEditSchema } }, answeringWithLoan(editLoan));
+    api.delete('/loans/:id', { needs: 'lend', schema: { summary: 'Close the loan' } }, (request) =>
+        changeLoan(request, closeLoan),
+    );
+    api.post('/loans/:id/payments', { needs: 'lend', schema: { body: paymentSchema } }, (request) =>
         changeLoan(request, recordPayment),
     );
     api.post(
         '/loans/:id/reminders',
+        { needs: 'lend' },
         answeringWithLoan((tx, { lender, loan }) => remind(tx, lender, loan)),
     );
 
     api.delete(
         '/loans/:id/hold',
-        { schema: { summary: 'Cancel a disable that is being held' } },
+        { needs: 'lend', schema: { summary: 'Cancel a disable that is being held' } },
         answeringWithLoan(async (tx, { vehicle, loan }, body, user) => {
             const cancelled = await cancelHold(tx, vehicle, `by ${user.email}`);
             if (cancelled.length === 0) throw new Refusal('No disable is being held');
@@ -79,7 +82,7 @@ export function loanRoutes(api, { store }) {
         }),
     );
 
-    api.post('/loans/:id/recovery', async (request) => {
+    api.post('/loans/:id/recovery', { needs: 'lend' }, async (request) => {
         await changeLoan(request, async (tx, { vehicle, loan }) => {
             if (!(await overdueLoanOf(tx, vehicle)))
                 throw new Refusal('Recovery mode is for overdue or disabled accounts');
@@ -88,8 +91,9 @@ export function loanRoutes(api, { store }) {
         return startLive(store, request.user, [request.subject.vehicleId]);
     });
 
-    api.get('/organization', ({ user }) => getOrganization(store, user.orgId));
-    api.put('/organization', { schema: { body: termsSchema } }, ({ user, body }) =>
-        store.db.updateTable('organizations').set(body).where('id', '=', user.orgId).returningAll().executeTakeFirst(),
-    );
+    api.get('/organization', { needs: 'lend' }, ({ user }) => getOrganization(store, user.orgId));
+    api.put('/organization', { needs: 'lend', schema: { body: termsSchema } }, async ({ user, body }) => {
+        await store.db.updateTable('accounts').set(body).where('id', '=', user.orgId).execute();
+        return getOrganization(store, user.orgId);
+    });
 }

@@ -14,8 +14,6 @@ export const cancelHold = (tx, vehicle, why) => failPending(tx, vehicle, `Cancel
 
 /** Queues a disable or an enable. A disable then waits in `takeCommands` until it is safe. */
 export async function queueStarterCommand(tx, vehicle, user, type) {
-    if (vehicle.orgId !== user.orgId)
-        throw new Refusal('Only a vehicle of your organization has a starter that you control', 403);
     const loan = await (type === 'disable' ? overdueLoanOf : loanOf)(tx, vehicle);
     if (type === 'disable' && !loan) throw new Refusal('Only an overdue account can be disabled');
     if (type === 'enable') await cancelHold(tx, vehicle, 'the starter was re-enabled');
@@ -23,4 +21,11 @@ export async function queueStarterCommand(tx, vehicle, user, type) {
     const command = queueCommand(tx, vehicle, user, type);
     if (loan && !isRepeat) await logAction(tx, loan, user, type, command.id);
     return command;
+}
+
+export const objectToDisable = async (tx, vehicle) =>
+    (await overdueLoanOf(tx, vehicle)) ? null : 'Cancelled: the account is no longer overdue';
+
+export async function keepFinancedVehicle(tx, vehicle) {
+    if (await loanOf(tx, vehicle)) throw new Refusal('This vehicle has an open loan. Close the loan first.');
 }

@@ -1,6 +1,19 @@
+import { randomUUID } from 'node:crypto';
 import { odometerFrom, withScales } from '#rules/odometer.js';
-import { checkService } from '../service/due.js';
+import { memoPart } from '../state/memo.js';
 import { trackedKmAt } from '../trips/checkpoints.js';
+import { trackedKmOf } from '../trips/memo.js';
+
+const READING = { table: 'readings', columns: ['id', 'vehicleId', 'km', 'at', 'trackedKm', 'createdAt'] };
+
+const odometerMemo = memoPart('odometer', () => ({ reading: null }));
+
+export function putFirstReading(tx, vehicle, { odometerKm, odometerAt }) {
+    const reading = { km: odometerKm, at: Math.min(odometerAt ?? tx.now, tx.now), trackedKm: 0 };
+    tx.put(READING, { ...reading, id: randomUUID(), vehicleId: vehicle.id, createdAt: tx.now });
+    odometerMemo(vehicle).reading = { ...reading, scale: 1 };
+    vehicle.status.odometerKm = odometerKm;
+}
 
 const readingsOf = ({ db }, vehicleId) =>
     db.selectFrom('readings').selectAll().where('vehicleId', '=', vehicleId).orderBy('at').orderBy('createdAt');
@@ -20,16 +33,15 @@ export async function rebaseOdometer(tx, vehicle, fromTs = Infinity) {
             .execute();
     }
     const { km, at, trackedKm, scale } = withScales(readings).at(-1);
-    vehicle.memo.reading = { km, at, trackedKm, scale };
-    vehicle.status.odometerKm = odometerFrom(vehicle.memo.reading, vehicle.memo.trackedKm);
+    odometerMemo(vehicle).reading = { km, at, trackedKm, scale };
+    vehicle.status.odometerKm = odometerFrom(odometerMemo(vehicle).reading, trackedKmOf(vehicle));
 }
 
 /** Brings the odometer and service items up to date after new points, the oldest of them at `fromTs`. */
 export async function followOdometer(tx, vehicle, fromTs) {
-    const { memo, status } = vehicle;
+    const { status } = vehicle;
     const previousKm = status.odometerKm;
-    if (fromTs <= memo.reading.at) await rebaseOdometer(tx, vehicle, fromTs);
-    else status.odometerKm = odometerFrom(memo.reading, memo.trackedKm);
-    const reachesItem = memo.nextServiceKm != null && status.odometerKm >= memo.nextServiceKm;
-    if (reachesItem || (status.serviceDue > 0 && status.odometerKm < previousKm)) await checkService(tx, [vehicle]);
+    if (fromTs <= odometerMemo(vehicle).reading.at) await rebaseOdometer(tx, vehicle, fromTs);
+    else status.odometerKm = odometerFrom(odometerMemo(vehicle).reading, trackedKmOf(vehicle));
+    if (status.odometerKm !== previousKm) await tx.callAreas('odometerMoved', vehicle, previousKm);
 }

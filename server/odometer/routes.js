@@ -3,10 +3,9 @@ import { readingDoubt } from '#rules/odometer.js';
 import { readingSchema } from '#rules/schemas/mileage.js';
 import { MINUTE } from '#rules/time.js';
 import { refuseFields, Refusal } from '../refusal.js';
-import { checkService } from '../service/due.js';
 import { trackedKmAt } from '../trips/checkpoints.js';
-import { getVehicle } from '../vehicles/queries.js';
-import { changeVehicle } from '../vehicles/state.js';
+import { getVehicle } from '../state/queries.js';
+import { changeVehicle } from '../state/change.js';
 import { listReadings, rebaseOdometer } from './odometer.js';
 
 const toReading = ({ id, vehicleId, km, at }) => ({ id, vehicleId, km, at });
@@ -16,11 +15,11 @@ export function odometerRoutes(api, { store }) {
         changeVehicle(store, vehicleId, async (tx, vehicle) => {
             const result = await work(tx, vehicle, await listReadings(tx, vehicleId));
             await rebaseOdometer(tx, vehicle);
-            await checkService(tx, [vehicle]);
+            await tx.callAreas('readingsChanged', vehicle);
             return result;
         });
 
-    api.get('/vehicles/:id/odometer', async ({ subject }) => {
+    api.get('/vehicles/:id/odometer', { needs: 'see' }, async ({ subject }) => {
         const readings = await listReadings(store, subject.id);
         const { odometerKm } = await getVehicle(store, subject.id);
         const { km, scale } = readings.at(-1);
@@ -32,7 +31,7 @@ export function odometerRoutes(api, { store }) {
         };
     });
 
-    api.post('/vehicles/:id/odometer', { schema: { body: readingSchema } }, ({ user, subject, body }) =>
+    api.post('/vehicles/:id/odometer', { needs: 'drive', schema: { body: readingSchema } }, ({ user, subject, body }) =>
         changeReadings(subject.id, async (tx, vehicle, readings) => {
             if (body.at > tx.now + 5 * MINUTE) throw refuseFields({ at: 'Date must not be in the future' });
             const at = Math.min(body.at ?? tx.now, tx.now);
@@ -53,7 +52,7 @@ export function odometerRoutes(api, { store }) {
         }),
     );
 
-    api.delete('/readings/:id', ({ subject }) =>
+    api.delete('/readings/:id', { needs: 'drive' }, ({ subject }) =>
         changeReadings(subject.vehicleId, async (tx, vehicle, readings) => {
             if (readings.length === 1) throw new Refusal('The odometer needs one reading. Add the right one first.');
             await tx.db.deleteFrom('readings').where('id', '=', subject.id).execute();

@@ -1,6 +1,6 @@
 import { join } from 'node:path';
 import Database from 'better-sqlite3';
-import { openStreetFile } from '../basemap/streetFile.js';
+import { openStreetFile } from '../streets/streetFile.js';
 import { cacheFile } from './cacheFile.js';
 import { createPacer } from './pacer.js';
 import { createPlaceSearch } from './placeSearch.js';

@@ -4,7 +4,7 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { after, test } from 'node:test';
 import fc from 'fast-check';
-import { STREETS, writeStreetFile } from '../basemap/streetFile.fixture.js';
+import { STREETS, writeStreetFile } from '../streets/streetFile.fixture.js';
 import { GAZETTEER_FILE, openPlaces } from './places.js';
 
 const folder = await mkdtemp(join(tmpdir(), 'places-'));

@@ -1,6 +1,6 @@
 import { LRUCache } from 'lru-cache';
-import { boxAround, metresPerUnit, project, tileKey, tilesUnder } from '../basemap/mercator.js';
-import { readFeatures } from '../basemap/vectorTile.js';
+import { boxAround, metresPerUnit, project, tileKey, tilesUnder } from '../streets/mercator.js';
+import { readFeatures } from '../streets/vectorTile.js';
 import { createPacer } from './pacer.js';
 
 const ROAD_KINDS = new Set(['highway', 'major_road', 'minor_road']);

@@ -1,7 +1,7 @@
 import { dailyRate, FORECAST_WINDOW_DAYS, serviceOutlook } from '#rules/service.js';
 import { localDate, plusDays } from '#rules/time.js';
 import { drivingBetween } from '../trips/totals.js';
-import { getStandings } from '../vehicles/queries.js';
+import { getStandings } from '../state/queries.js';
 import { standingOf } from './due.js';
 
 const SHOWN = ['id', 'vehicleId', 'name', 'everyKm', 'everyMonths', 'lastDoneKm', 'lastDoneAt', 'createdAt'];

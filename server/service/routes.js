@@ -6,9 +6,8 @@ import {
     sharedServiceSchema,
 } from '#rules/schemas/mileage.js';
 import { inChunks } from '../chunks.js';
-import { ownVehicleIds } from '../http/access.js';
 import { notFound } from '../refusal.js';
-import { changeFleet, changeVehicle } from '../vehicles/state.js';
+import { changeFleet, changeVehicle } from '../state/change.js';
 import { checkService } from './due.js';
 import { addItem, deleteItem, editItem, markDone, undoDone } from './items.js';
 import { historyOf, listServiceItems, mostUrgentFirst } from './queries.js';
@@ -39,43 +38,52 @@ export function serviceRoutes(api, { store }) {
             return getItem(subject.vehicleId, subject.id);
         };
 
-    api.get('/vehicles/:id/service-items', ({ subject }) => listServiceItems(store, [subject.id]));
-    api.post('/vehicles/:id/service-items', { schema: { body: serviceItemSchema } }, async ({ subject, body }) =>
-        getItem(subject.id, await changeItems(subject.id, (tx, vehicle) => addItem(tx, vehicle, body))),
+    api.get('/vehicles/:id/service-items', { needs: 'see' }, ({ subject }) => listServiceItems(store, [subject.id]));
+    api.post(
+        '/vehicles/:id/service-items',
+        { needs: 'manage', schema: { body: serviceItemSchema } },
+        async ({ subject, body }) =>
+            getItem(subject.id, await changeItems(subject.id, (tx, vehicle) => addItem(tx, vehicle, body))),
     );
 
     api.get(
         '/service-items',
-        { schema: { querystring: serviceListQuery, summary: 'The most urgent items of all vehicles' } },
-        async ({ user, query }) => {
-            const items = await inChunks(await ownVehicleIds(store, user), (ids) => listServiceItems(store, ids));
+        {
+            needs: 'see',
+            across: true,
+            schema: { querystring: serviceListQuery, summary: 'The most urgent items of all vehicles' },
+        },
+        async (request) => {
+            const { query } = request;
+            const items = await inChunks(await request.vehicleIds(), (ids) => listServiceItems(store, ids));
             return items.sort(mostUrgentFirst).slice(query.offset, query.offset + query.limit);
         },
     );
 
     api.post(
         '/service-items',
-        { schema: { body: sharedServiceSchema, summary: 'Add one item to many vehicles' } },
-        async ({ user, body }) => {
-            const ids = await changeFleet(
-                store,
-                await ownVehicleIds(store, user, body.vehicleIds),
-                async (tx, vehicles) => {
-                    const added = [];
-                    for (const vehicle of vehicles) added.push(await addItem(tx, vehicle, body, { once: true }));
-                    await checkService(tx, vehicles);
-                    return added;
-                },
-            );
+        {
+            needs: 'manage',
+            across: true,
+            schema: { body: sharedServiceSchema, summary: 'Add one item to many vehicles' },
+        },
+        async (request) => {
+            const { body } = request;
+            const ids = await changeFleet(store, await request.vehicleIds(request.body), async (tx, vehicles) => {
+                const added = [];
+                for (const vehicle of vehicles) added.push(await addItem(tx, vehicle, body, { once: true }));
+                await checkService(tx, vehicles);
+                return added;
+            });
             return { added: ids.filter(Boolean).length, skipped: ids.filter((id) => !id).length };
         },
     );
 
-    api.get('/service-items/:id/history', ({ subject }) =>
+    api.get('/service-items/:id/history', { needs: 'see' }, ({ subject }) =>
         historyOf(store, subject.id).select(['id', 'km', 'date', 'note']).execute(),
     );
-    api.patch('/service-items/:id', { schema: { body: serviceEditSchema } }, onItem(editItem));
-    api.delete('/service-items/:id', onItem(deleteItem));
-    api.post('/service-items/:id/done', { schema: { body: serviceDoneSchema } }, onItem(markDone));
-    api.post('/service-items/:id/undo', onItem(undoDone));
+    api.patch('/service-items/:id', { needs: 'manage', schema: { body: serviceEditSchema } }, onItem(editItem));
+    api.delete('/service-items/:id', { needs: 'manage' }, onItem(deleteItem));
+    api.post('/service-items/:id/done', { needs: 'drive', schema: { body: serviceDoneSchema } }, onItem(markDone));
+    api.post('/service-items/:id/undo', { needs: 'drive' }, onItem(undoDone));
 }

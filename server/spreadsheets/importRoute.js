@@ -27,9 +27,9 @@ async function readRows(table, { readEntry, keyField, keyName }) {
  * `begin(request, table)` gives `readEntry(row)`, the `keyField` that no two entries may share and its `keyName`,
  * `add(entries)` and `describe(row, entry)`. Its `faultsOf(entries)`, if any, checks them against the database.
  */
-export function importRoute(api, noun, { columns, required }, begin) {
+export function importRoute(api, noun, { needs, columns, required }, begin) {
     const schema = { querystring: importQuery, summary: `Add ${noun} from a text/csv body` };
-    api.post(`/${noun}/import`, { bodyLimit: MOST_BYTES, schema }, async (request) => {
+    api.post(`/${noun}/import`, { needs, bodyLimit: MOST_BYTES, schema }, async (request) => {
         if (!Buffer.isBuffer(request.body)) throw new Refusal('Send the file as a text/csv body');
         const table = readTable(request.body, { columns, required, maxRows: MAX_IMPORT_ROWS });
         if (table.length === 0) throw new Refusal(`The file has a header but no ${noun}`);

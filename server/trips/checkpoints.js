@@ -3,7 +3,8 @@
 import { openVerdicts } from '#rules/fixes.js';
 import { lastKeyAt } from '#rules/points.js';
 import { foldPoints, NO_POINTS, openTrip } from '#rules/trips.js';
-import { pointsOf } from '../ingest/points.js';
+import { pointsMemo, readPoints } from '../points/points.js';
+import { tripsMemo } from './memo.js';
 
 export const POINTS_PER_CHECKPOINT = 250;
 
@@ -13,7 +14,6 @@ const CHECKPOINT = {
     key: ['vehicleId', 'key'],
     update: ['state'],
 };
-const FOLDED = ['key', 'ts', 'event', 'trusted', 'lat', 'lon', 'speedKph', 'hdop', 'accuracyM', 'engine', 'limitKph'];
 
 const checkpointsOf = ({ db }, vehicleId) =>
     db.selectFrom('checkpoints').select(['key', 'state']).where('vehicleId', '=', vehicleId).limit(1);
@@ -30,15 +30,11 @@ async function stateBefore(tx, vehicleId, key) {
 /** Trips keyed below this were complete at the time of `state`. */
 export const firstOpenKey = (state) => state.leg?.key ?? state.key + 1;
 
-const pointsBetween = (tx, vehicleId, after, upTo) =>
-    pointsOf(tx, vehicleId).select(FOLDED).where('key', '>', after).where('key', '<=', upTo).orderBy('key');
-
 /**
  * Folds stored points again from before `firstKey` until past `lastKey`. `isComplete` says that it ran to the newest
  * point; otherwise it met an unchanged checkpoint, and everything from `state` on stands as it was.
  */
 export async function refold(tx, vehicle, firstKey, lastKey) {
-    await tx.flush();
     const start = await stateBefore(tx, vehicle.id, firstKey);
     // Fixes that the checkpoint had not finished judging go back to how it saw them.
     const found = { trips: [], speeding: [], verdicts: openVerdicts(start.screen) };
@@ -48,9 +44,11 @@ export async function refold(tx, vehicle, firstKey, lastKey) {
 
     while (!isComplete) {
         const next = await checkpointsOf(tx, vehicle.id).where('key', '>', state.key).orderBy('key').executeTakeFirst();
-        const points = await pointsBetween(tx, vehicle.id, state.key, next?.key ?? Number.MAX_SAFE_INTEGER)
-            .limit(2 * POINTS_PER_CHECKPOINT)
-            .execute();
+        const points = await readPoints(tx, vehicle.id, {
+            after: state.key,
+            upTo: next?.key,
+            limit: 2 * POINTS_PER_CHECKPOINT,
+        });
         const step = foldPoints(state, points, vehicle);
         state = step.state;
         for (const point of points) {
@@ -76,15 +74,14 @@ export async function refold(tx, vehicle, firstKey, lastKey) {
 
 /** The fold as it stood after `key`, with the checkpoint it was reached from and the trips that ended on the way. */
 export async function stateAt(tx, vehicle, key) {
-    await tx.flush();
     const start = await stateBefore(tx, vehicle.id, key + 1);
-    return { start, ...foldPoints(start, await pointsBetween(tx, vehicle.id, start.key, key).execute(), vehicle) };
+    return { start, ...foldPoints(start, await readPoints(tx, vehicle.id, { after: start.key, upTo: key }), vehicle) };
 }
 
 /** The distance that a vehicle's trips added up to at a time. */
 export async function trackedKmAt(tx, vehicle, time) {
     const key = lastKeyAt(time);
-    if (key >= vehicle.memo.fold.key) return vehicle.memo.trackedKm;
+    if (key >= tripsMemo(vehicle).fold.key) return tripsMemo(vehicle).trackedKm;
     const { start, trips, state } = await stateAt(tx, vehicle, key);
     const sum = tx.db
         .selectFrom('trips')
@@ -92,7 +89,7 @@ export async function trackedKmAt(tx, vehicle, time) {
         .where('vehicleId', '=', vehicle.id);
     // Where retention has taken the points, whole trips are all there is to count.
     const earlier =
-        time <= vehicle.memo.acceptsAfter
+        time <= pointsMemo(vehicle).acceptsAfter
             ? sum.where('lastTs', '<=', time)
             : sum.where('key', '<', firstOpenKey(start));
     return [...trips, openTrip(state)].reduce(

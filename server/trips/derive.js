@@ -2,8 +2,9 @@
 import { randomUUID } from 'node:crypto';
 import { localDate } from '#rules/time.js';
 import { foldPoints, inheritLabel, matchTrips, openTrip } from '#rules/trips.js';
-import { markTrusted, putPoint } from '../ingest/points.js';
+import { markTrusted, pointsMemo, putPoint } from '../points/points.js';
 import { firstOpenKey, POINTS_PER_CHECKPOINT, putCheckpoint, refold } from './checkpoints.js';
+import { tripsMemo } from './memo.js';
 import { refreshTotals } from './totals.js';
 import { moveKeptRoute } from './tracing.js';
 
@@ -39,7 +40,6 @@ const totalKm = (trips) => trips.reduce((km, trip) => km + trip.distanceKm, 0);
 
 /** Replaces the stored trips keyed from `fromKey` and below `untilKey`. Ids and labels pass to the new ones. */
 async function replaceTrips(tx, vehicle, trips, fromKey, untilKey = Number.MAX_SAFE_INTEGER) {
-    await tx.flush();
     const range = tx.db
         .deleteFrom('trips')
         .where('vehicleId', '=', vehicle.id)
@@ -49,12 +49,12 @@ async function replaceTrips(tx, vehicle, trips, fromKey, untilKey = Number.MAX_S
     const rows = matchTrips(stored, trips).map(({ trip, id, sources }) =>
         putTrip(tx, vehicle, trip, id ?? randomUUID(), inheritLabel(sources)),
     );
-    for (const pruned of stored.filter((trip) => trip.startTs <= vehicle.memo.acceptsAfter)) {
+    for (const pruned of stored.filter((trip) => trip.startTs <= pointsMemo(vehicle).acceptsAfter)) {
         const heir = rows.find((row) => row.key === pruned.key);
         if (heir) await moveKeptRoute(tx, pruned.id, heir.id);
     }
-    vehicle.memo.trackedKm += totalKm(rows) - totalKm(stored);
-    vehicle.memo.openTripId = rows.find((row) => !row.closed)?.id ?? vehicle.memo.openTripId;
+    tripsMemo(vehicle).trackedKm += totalKm(rows) - totalKm(stored);
+    tripsMemo(vehicle).openTripId = rows.find((row) => !row.closed)?.id ?? tripsMemo(vehicle).openTripId;
     await refreshTotals(
         tx,
         vehicle.id,
@@ -65,7 +65,7 @@ async function replaceTrips(tx, vehicle, trips, fromKey, untilKey = Number.MAX_S
 
 /** The usual case, which reads nothing: the trip under way grows, or the vehicle stays parked. */
 async function append(tx, vehicle, points) {
-    const { memo } = vehicle;
+    const memo = tripsMemo(vehicle);
     const start = memo.fold;
     const { state, trips, verdicts, speeding } = foldPoints(start, points, vehicle);
     for (const point of points) {
@@ -106,7 +106,7 @@ async function repair(tx, vehicle, points) {
     await markTrusted(tx, vehicle.id, changed);
     for (const point of points) point.trusted = verdicts.get(point.key) ?? false;
 
-    if (isComplete) vehicle.memo.fold = state;
+    if (isComplete) tripsMemo(vehicle).fold = state;
     const open = isComplete && openTrip(state);
     const untilKey = isComplete ? undefined : firstOpenKey(state);
     return {
@@ -117,4 +117,4 @@ async function repair(tx, vehicle, points) {
 
 /** Stores new points, sorted by key, and marks each as `trusted` or not. Returns the `trips` and `speeding` they touched. */
 export const deriveTrips = (tx, vehicle, points) =>
-    (points[0].key > vehicle.memo.fold.key ? append : repair)(tx, vehicle, points);
+    (points[0].key > tripsMemo(vehicle).fold.key ? append : repair)(tx, vehicle, points);

@@ -1,11 +1,12 @@
 import { setImmediate as yieldToOthers } from 'node:timers/promises';
 import { lastKeyAt, pointKey, tsOfKey } from '#rules/points.js';
-import { changeVehicles } from '../vehicles/state.js';
+import { deletePoints, pointsMemo, vehiclesWithPointsBefore } from '../points/points.js';
+import { changeVehicles } from '../state/change.js';
 import { putCheckpoint, stateAt } from './checkpoints.js';
 import { keepRoute } from './tracing.js';
 
 async function prune(tx, vehicle, before) {
-    const { id, memo } = vehicle;
+    const [{ id }, memo] = [vehicle, pointsMemo(vehicle)];
     // A trip that reaches past the cut keeps all of its points.
     const straddling = await tx.db
         .selectFrom('trips')
@@ -23,8 +24,8 @@ async function prune(tx, vehicle, before) {
     const ended = tx.db.selectFrom('trips').selectAll().where('vehicleId', '=', id).where('key', '<=', state.key);
     for (const trip of await ended.where('lastTs', '>', memo.acceptsAfter).execute())
         await keepRoute(tx, trip, state.key);
-    for (const table of ['points', 'checkpoints'])
-        await tx.db.deleteFrom(table).where('vehicleId', '=', id).where('key', '<=', state.key).execute();
+    await deletePoints(tx, id, state.key);
+    await tx.db.deleteFrom('checkpoints').where('vehicleId', '=', id).where('key', '<=', state.key).execute();
     // Repairs start from here at the earliest, so nothing older can be taken in any more.
     putCheckpoint(tx, id, state);
     memo.acceptsAfter = Math.max(memo.acceptsAfter, tsOfKey(state.key));
@@ -32,15 +33,7 @@ async function prune(tx, vehicle, before) {
 
 /** Deletes raw points older than a time. Trips keep their routes, and totals are untouched. */
 export async function pruneOldPoints(store, before, signal) {
-    const hasOld = (eb) =>
-        eb.exists(
-            eb
-                .selectFrom('points')
-                .select('key')
-                .whereRef('vehicleId', '=', 'vehicles.id')
-                .where('key', '<', pointKey(before)),
-        );
-    for (const { id } of await store.db.selectFrom('vehicles').select('id').where(hasOld).execute()) {
+    for (const id of await vehiclesWithPointsBefore(store, before)) {
         if (signal?.aborted) return;
         await changeVehicles(store, [id], (tx, [vehicle]) => vehicle && prune(tx, vehicle, before));
         await yieldToOthers();

@@ -1,51 +1,9 @@
-import { Readable } from 'node:stream';
-import { tripLabelSchema } from '#rules/schemas/mileage.js';
-import { reportQuery, tripsQuery } from '#rules/schemas/queries.js';
-import { ownVehicleIds } from '../http/access.js';
-import { notFound } from '../refusal.js';
-import { changeVehicle } from '../vehicles/state.js';
-import { getTrip, listTrips, toTrip } from './queries.js';
-import { mileageByVehicle, mileageOverTime } from './report.js';
-import { totalsCsv, tripLogCsv } from './reportFiles.js';
-import { refreshTotals } from './totals.js';
+import { tripsQuery } from '#rules/schemas/queries.js';
+import { getTrip, listTrips } from './queries.js';
 
 export function tripRoutes(api, context) {
-    const { store } = context;
-    const reportedIds = ({ user, query }) =>
-        ownVehicleIds(store, user, query.vehicleId ? [query.vehicleId] : undefined);
-
-    api.get('/vehicles/:id/trips', { schema: { querystring: tripsQuery } }, ({ subject, query }) =>
+    api.get('/vehicles/:id/trips', { needs: 'see', schema: { querystring: tripsQuery } }, ({ subject, query }) =>
         listTrips(context, subject.id, query),
     );
-    api.get('/trips/:id', ({ subject }) => getTrip(context, subject));
-
-    api.patch('/trips/:id', { schema: { body: tripLabelSchema } }, ({ subject, body }) =>
-        changeVehicle(store, subject.vehicleId, async (tx) => {
-            const trip = await tx.db
-                .updateTable('trips')
-                .set({ id: subject.id, ...body })
-                .where('id', '=', subject.id)
-                .returningAll()
-                .executeTakeFirst();
-            if (!trip) throw notFound();
-            await refreshTotals(tx, trip.vehicleId, [trip.day]);
-            return toTrip(trip, tx.now);
-        }),
-    );
-
-    api.get('/reports/mileage', { schema: { querystring: reportQuery } }, async (request, reply) => {
-        const { from, to, format, rows } = request.query;
-        const ids = await reportedIds(request);
-        if (format !== 'csv') return mileageByVehicle(store, ids, { from, to });
-        const [name, linesOf] = rows === 'vehicles' ? ['mileage-totals', totalsCsv] : ['mileage', tripLogCsv];
-        reply.headers({
-            'content-type': 'text/csv; charset=utf-8',
-            'content-disposition': `attachment; filename="${name}-${from}-to-${to}.csv"`,
-        });
-        return reply.send(Readable.from(linesOf(context, ids, { from, to }, request.user.units)));
-    });
-
-    api.get('/reports/mileage/chart', { schema: { querystring: reportQuery } }, async (request) =>
-        mileageOverTime(store, await reportedIds(request), request.query),
-    );
+    api.get('/trips/:id', { needs: 'see' }, ({ subject }) => getTrip(context, subject));
 }

@@ -32,7 +32,6 @@ const monthEnd = (date) => plusDays(plusMonths(monthStart(date), 1), -1);
 
 export async function refreshTotals(tx, vehicleId, days) {
     for (const month of new Set(days.map(monthStart))) {
-        await tx.flush();
         const ended = tx.db
             .selectFrom('trips')
             .select(['day', ...TRIP_AS_TOTAL])
@@ -44,7 +43,6 @@ export async function refreshTotals(tx, vehicleId, days) {
             tx.put(TOTAL, { vehicleId, span: 'day', period, ...addUp(trips.filter((trip) => trip.day === period)) });
         }
     }
-    if (days.length) await tx.flush();
 }
 
 export async function redateTrips(tx, vehicleId, timeZone) {

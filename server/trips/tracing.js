@@ -2,7 +2,7 @@
 import { isGap } from '#rules/meter.js';
 import { isHarsh, lastKeyAt, pointKey } from '#rules/points.js';
 import { followSpeeding } from '#rules/speeding.js';
-import { pointsOf } from '../ingest/points.js';
+import { readPoints } from '../points/points.js';
 
 const KEPT_ROUTE = { table: 'keptRoutes', columns: ['id', 'vehicleId', 'points'], key: ['id'], update: ['points'] };
 
@@ -10,12 +10,10 @@ const KEPT_ROUTE = { table: 'keptRoutes', columns: ['id', 'vehicleId', 'points']
 export async function traceTrip(store, trip, upToKey = Infinity) {
     const kept = await store.db.selectFrom('keptRoutes').select('points').where('id', '=', trip.id).executeTakeFirst();
     const trace = kept ? JSON.parse(kept.points) : { route: [], markers: [], leftOut: 0 };
-    const points = await pointsOf(store, trip.vehicleId)
-        .select(['key', 'ts', 'event', 'trusted', 'lat', 'lon', 'speedKph', 'hdop', 'accuracyM', 'limitKph'])
-        .where('key', '>=', pointKey(trace.route.length ? trace.route.at(-1).ts + 1 : trip.startTs))
-        .where('key', '<=', Math.min(lastKeyAt(trip.lastTs), upToKey))
-        .orderBy('key')
-        .execute();
+    const points = await readPoints(store, trip.vehicleId, {
+        after: pointKey(trace.route.length ? trace.route.at(-1).ts + 1 : trip.startTs) - 1,
+        upTo: Math.min(lastKeyAt(trip.lastTs), upToKey),
+    });
     let stretch = null;
     for (const point of points) {
         const { ts, lat, lon, speedKph } = point;
@@ -37,7 +35,6 @@ export async function traceTrip(store, trip, upToKey = Infinity) {
 export async function keepRoute(tx, trip, upToKey) {
     const points = JSON.stringify(await traceTrip(tx, trip, upToKey));
     tx.put(KEPT_ROUTE, { id: trip.id, vehicleId: trip.vehicleId, points });
-    await tx.flush();
 }
 
 /** For a pruned trip that has been joined to a later one, and has taken its id. */

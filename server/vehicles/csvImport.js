@@ -49,15 +49,20 @@ function readVehicle({ cells, number }, defaults) {
 }
 
 export function vehicleImportRoute(api, store) {
-    importRoute(api, 'vehicles', { columns: COLUMNS, required: REQUIRED }, ({ user, query: { timeZone } }) => ({
-        keyField: 'deviceSerial',
-        keyName: 'serial',
-        readEntry: (row) => readVehicle(row, { units: user.units, timeZone }),
-        faultsOf: (entries) => checkDevices(store, user, entries),
-        add: (entries) => linkVehicles(store, user, entries),
-        describe: ({ cells }, entry) => ({
-            nickname: cells.nickname ?? null,
-            vehicle: entry ? { ...entry, activationCode: undefined } : null,
+    importRoute(
+        api,
+        'vehicles',
+        { needs: 'manage', columns: COLUMNS, required: REQUIRED },
+        ({ user, account, query: { timeZone } }) => ({
+            keyField: 'deviceSerial',
+            keyName: 'serial',
+            readEntry: (row) => readVehicle(row, { units: user.units, timeZone }),
+            faultsOf: (entries) => checkDevices(store, user, entries),
+            add: (entries) => linkVehicles(store, { user, account }, entries),
+            describe: ({ cells }, entry) => ({
+                nickname: cells.nickname ?? null,
+                vehicle: entry ? { ...entry, activationCode: undefined } : null,
+            }),
         }),
-    }));
+    );
 }

@@ -1,20 +1,16 @@
 // Links devices to new vehicles, and frees them again.
 import { randomUUID } from 'node:crypto';
-import { DEFAULT_CHANNELS } from '#rules/alerts.js';
 import { MINUTE } from '#rules/time.js';
 import { guessLimiter } from '../accounts/attempts.js';
 import { inChunks } from '../chunks.js';
-import { failPending } from '../commands/lifecycle.js';
 import { devicesWithVehicles } from '../devices/registry.js';
+import { pointsMemo } from '../points/points.js';
 import { refuseFields, Refusal } from '../refusal.js';
 import { digest } from '../secrets.js';
-import { putSchedule } from '../tracking/liveSchedule.js';
-import { changeVehicle, putFirstState } from './state.js';
+import { changeVehicle, putFirstState } from '../state/change.js';
 
 const DETAILS = ['deviceSerial', 'nickname', 'make', 'model', 'year', 'plate', 'timeZone', 'runtimeMin'];
-const VEHICLE = { table: 'vehicles', columns: ['id', 'accountId', 'ownerId', 'orgId', 'createdAt', ...DETAILS] };
-const READING = { table: 'readings', columns: ['id', 'vehicleId', 'km', 'at', 'trackedKm', 'createdAt'] };
-const RULE = { table: 'alertRules', columns: ['id', 'vehicleId', 'type', 'params', 'channels', 'enabled'] };
+const VEHICLE = { table: 'vehicles', columns: ['id', 'accountId', 'ownerId', 'createdAt', ...DETAILS] };
 // One message for both, so that serials cannot be told apart from codes by guessing.
 const NO_MATCH = 'The serial and activation code do not match a registered device';
 const TAKEN = { deviceSerial: 'This device is already linked to a vehicle' };
@@ -46,34 +42,25 @@ export async function checkDevices(store, user, entries) {
     return faults;
 }
 
-function putVehicle(tx, user, entry, device) {
-    const id = randomUUID();
-    const reading = { km: entry.odometerKm, at: Math.min(entry.odometerAt ?? tx.now, tx.now) };
-    tx.put(VEHICLE, {
+async function putVehicle(tx, { user, account }, entry, device) {
+    const details = {
         plate: null,
         ...entry,
-        id,
-        accountId: user.orgId ?? user.id,
-        ownerId: user.id,
-        orgId: user.orgId,
-        createdAt: tx.now,
-    });
-    putFirstState(tx, id, { reading, acceptsAfter: device.unlinkedAt });
-    putSchedule(tx, { id, until: 0, nextAt: 0 });
-    tx.put(READING, { ...reading, id: randomUUID(), vehicleId: id, trackedKm: 0, createdAt: tx.now });
-    tx.put(RULE, {
         id: randomUUID(),
-        vehicleId: id,
-        type: 'alarm',
-        params: '{}',
-        channels: JSON.stringify(DEFAULT_CHANNELS),
-        enabled: 1,
+        accountId: account.id,
+        ownerId: user.id,
+        createdAt: tx.now,
+    };
+    tx.put(VEHICLE, details);
+    await putFirstState(tx, details, (vehicle) => {
+        pointsMemo(vehicle).acceptsAfter = device.unlinkedAt;
+        return tx.callAreas('vehicleAdded', vehicle, entry);
     });
-    return id;
+    return details.id;
 }
 
 /** Creates vehicles from entries that passed `checkDevices`, and returns their ids. */
-export function linkVehicles(store, user, entries) {
+export function linkVehicles(store, owner, entries) {
     return inChunks(entries, (chunk) =>
         store.write(async (tx) => {
             const serials = chunk.map((entry) => entry.deviceSerial);
@@ -93,27 +80,19 @@ export function linkVehicles(store, user, entries) {
                     .executeTakeFirst()
             )
                 throw refuseFields(TAKEN);
-            tx.emit({ kind: 'fleet', accountId: user.orgId ?? user.id });
-            return chunk.map((entry) => putVehicle(tx, user, entry, devices.get(entry.deviceSerial)));
+            tx.emit({ kind: 'fleet', accountId: owner.account.id });
+            const ids = [];
+            for (const entry of chunk) ids.push(await putVehicle(tx, owner, entry, devices.get(entry.deviceSerial)));
+            return ids;
         }),
     );
 }
 
 export function unlinkVehicle(store, { id, deviceSerial }) {
     return changeVehicle(store, id, async (tx, vehicle) => {
-        if (
-            await tx.db
-                .selectFrom('loans')
-                .select('id')
-                .where('vehicleId', '=', id)
-                .where('closedAt', 'is', null)
-                .executeTakeFirst()
-        ) {
-            throw new Refusal('This vehicle has an open loan. Close the loan first.');
-        }
+        await tx.callAreas('vehicleDeleting', vehicle);
         if (vehicle.status.starterDisabled)
             throw new Refusal('This vehicle’s starter is disabled. Have it re-enabled first.');
-        await failPending(tx, vehicle, 'The vehicle was deleted');
         // A device whose clock runs ahead may already have reported times that are still to come.
         const unlinkedAt = Math.max(tx.now, vehicle.asOf.report ?? 0);
         await tx.db.updateTable('devices').set({ unlinkedAt }).where('id', '=', deviceSerial).execute();

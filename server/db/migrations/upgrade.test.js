@@ -1,28 +1,18 @@
 // A fixture holds the rows that a release stored, and what that release answered from them.
 import assert from 'node:assert/strict';
-import { readFile } from 'node:fs/promises';
 import { test } from 'node:test';
 import { caller } from '../../testing/clients.js';
+import { assertStillAnswers, upgradedServer } from '../../testing/released.js';
 import { northbound } from '../../testing/situations.js';
-import { testServer } from '../../testing/testServer.js';
-import { openEngine } from '../store.js';
-import { migrate } from './index.js';
 
 test('data stored by 0.1.0 reads the same, and its trip and command go on', async (t) => {
-    const released = JSON.parse(await readFile(new URL('0.1.0.fixture.json', import.meta.url)));
-    async function prepare(settings) {
-        const engine = await openEngine(settings, () => {});
-        await migrate(engine, released.lastMigration);
-        for (const [table, rows] of Object.entries(released.tables))
-            await engine.db.insertInto(table).values(rows).execute();
-        await engine.close();
-    }
-    const world = await testServer(t, { now: released.now, lasting: true, prepare });
+    const { released, world } = await upgradedServer(t, '0.1.0');
     const [user, device] = [
         caller(world.send, '/api', released.token),
         caller(world.send, '/gateway', released.secret),
     ];
-    for (const [path, answer] of Object.entries(released.answers)) assert.deepEqual(await user.get(path), answer, path);
+    for (const [path, answer] of Object.entries(released.answers))
+        assertStillAnswers(await user.get(path), answer, path);
 
     await device.post('/reports', { points: northbound(released.now, 1, 30.008) });
     const [{ id, odometerKm }] = await user.get('/vehicles');
@@ -32,4 +22,13 @@ test('data stored by 0.1.0 reads the same, and its trip and command go on', asyn
         ['10000.890', '0.445', '0.445'],
     );
     assert.equal((await device.get('/commands'))[0].type, 'lock');
+});
+
+test('data stored by 0.2.0 reads the same to each of its sessions, and its devices go on', async (t) => {
+    const { released, world } = await upgradedServer(t, '0.2.0');
+    for (const { token, answers } of Object.values(released.people)) {
+        const user = caller(world.send, '/api', token);
+        for (const [path, answer] of Object.entries(answers)) assertStillAnswers(await user.get(path), answer, path);
+    }
+    assert.equal((await caller(world.send, '/gateway', released.secrets.car).get('/commands'))[0].type, 'lock');
 });

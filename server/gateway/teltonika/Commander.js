@@ -1,6 +1,6 @@
 import { EventEmitter, once } from 'node:events';
 import { COMMAND_TIMEOUT, LIVE } from '#rules/commands.js';
-import { isLiveRequest } from '../../tracking/liveSchedule.js';
+import { isLiveRequest } from '../../live/liveSchedule.js';
 import { textFrame } from './codec.js';
 import { commandText, readAnswer, withdrawalText } from './outputs.js';
 

@@ -1,0 +1,3 @@
+import { accountRoutes } from './routes.js';
+
+export const area = { routes: accountRoutes };

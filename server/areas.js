@@ -1,0 +1,19 @@
+import { existsSync } from 'node:fs';
+import { FLOORS } from './floors.js';
+
+const files = Object.values(FLOORS)
+    .flat()
+    .map((folder) => new URL(`${folder}/area.js`, import.meta.url));
+
+/**
+ * What each area hands to the wiring, all of it optional:
+ * - `routes(api, context)` under /api, and the `subjects` that their `:id` may name;
+ * - `hooks`, by which a lower floor asks or tells it something through `tx.callAreas`;
+ * - `jobs(context, signal)`, a list of `{name, every, run}`, and `daily(context, options)`.
+ */
+export const AREAS = (await Promise.all(files.filter(existsSync).map((file) => import(file)))).map(({ area }) => area);
+
+export const SUBJECTS = Object.assign({}, ...AREAS.map((area) => area.subjects));
+
+export const HOOKS = {};
+for (const [name, hook] of AREAS.flatMap((area) => Object.entries(area.hooks ?? {}))) (HOOKS[name] ??= []).push(hook);

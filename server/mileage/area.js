@@ -1,0 +1,3 @@
+import { mileageRoutes } from './routes.js';
+
+export const area = { routes: mileageRoutes };

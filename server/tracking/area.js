@@ -1,0 +1,3 @@
+import { trackingRoutes } from './routes.js';
+
+export const area = { routes: trackingRoutes };

@@ -41,6 +41,7 @@ export async function appApi(api, { context }) {
     api.get('/config', { needs: 'nothing' }, () => ({
         sentryDsn: settings.sentryDsn ?? null,
         channels: { email: Boolean(senders.email), sms: Boolean(senders.sms) },
+        signUp: settings.signUp,
         map: basemap.info,
     }));
     api.get('/openapi.json', { needs: 'nothing' }, (request, reply) =>

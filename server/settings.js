@@ -41,6 +41,8 @@ const schema = shape({
         'TRUST_PROXY must list the proxies’ addresses or ranges, such as loopback or 10.0.0.0/8',
         (value) => value == null || value.split(',').every(isProxy),
     ),
+    SIGN_UP: choice('SIGN_UP', ['open', 'invited']),
+    TRACCAR_SECRET: text('TRACCAR_SECRET', 200).min(16, 'TRACCAR_SECRET must be at least 16 characters'),
     RETENTION_DAYS: integer('RETENTION_DAYS', 8, 36500),
     LOG_LEVEL: choice('LOG_LEVEL', ['silent', 'error', 'warn', 'info', 'debug']),
 });
@@ -71,6 +73,8 @@ export function readSettings(environment) {
         teltonikaPort: value.TELTONIKA_PORT,
         sentryDsn: value.SENTRY_DSN,
         trustProxy: value.TRUST_PROXY ?? false,
+        signUp: value.SIGN_UP ?? 'open',
+        traccarSecret: value.TRACCAR_SECRET ?? null,
         retentionDays: value.RETENTION_DAYS,
         logLevel: value.LOG_LEVEL ?? 'info',
     };

@@ -38,3 +38,6 @@ export function boundsOf(places) {
     }
     return { west, south: lats[0], east, north: lats.at(-1) };
 }
+
+/** To seven decimals, about a centimetre, which is how positions are stored. */
+export const roundDegrees = (degrees) => (degrees == null ? null : Math.round(degrees * 1e7) / 1e7 || 0);

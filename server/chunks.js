@@ -1,13 +1,23 @@
-import { setImmediate as yieldToOthers } from 'node:timers/promises';
-
 const CHUNK = 200;
+const waiting = [];
+
+function releaseOne() {
+    waiting.shift()();
+    if (waiting.length) setImmediate(releaseOne);
+}
+
+/** Long work waits for this before each step. A turn of the event loop takes one such step, however many are waiting. */
+export const nextStep = () =>
+    new Promise((resolve) => {
+        if (waiting.push(resolve) === 1) setImmediate(releaseOne);
+    });
 
 /** Works through a long list in short steps, so that reports and commands are served in between. */
-export async function inChunks(items, work) {
+export async function inChunks(items, work, size = CHUNK) {
     const results = [];
-    for (let from = 0; from < items.length; from += CHUNK) {
-        if (from > 0) await yieldToOthers();
-        results.push(await work(items.slice(from, from + CHUNK)));
+    for (let from = 0; from < items.length; from += size) {
+        if (items.length > size) await nextStep();
+        results.push(await work(items.slice(from, from + size)));
     }
     return results.flat();
 }

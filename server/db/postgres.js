@@ -95,6 +95,7 @@ export function openPostgres(connectionString, deliver) {
             );
         },
         afterCommit: () => {},
+        shrink: () => {},
         listen,
         async close() {
             closed = true;

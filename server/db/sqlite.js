@@ -1,36 +1,28 @@
-import { open } from 'node:fs/promises';
-import { Worker } from 'node:worker_threads';
 import Database from 'better-sqlite3';
 import { CompiledQuery, Kysely, sql, SqliteAdapter, SqliteDialect, SqliteDriver } from 'kysely';
 import { LRUCache } from 'lru-cache';
-import { openLogSync } from './logSync.js';
+import { nextStep } from '../chunks.js';
 import { createRelay } from './relay.js';
 import { toBindable, upsertClause } from './upsert.js';
 
+const SPARE_SHARE = 0.05;
+
 class WriterDriver extends SqliteDriver {
     #database;
-    #logSync;
 
-    constructor(database, logSync) {
+    constructor(database) {
         super({ database });
         this.#database = database;
-        this.#logSync = logSync;
     }
 
     // Taking the write lock first makes a second process, such as the command line, wait instead of fail.
     async beginTransaction(connection) {
-        this.#logSync.takeOver();
         await connection.executeQuery(CompiledQuery.raw('begin immediate'));
     }
 
     // SQLite rolls back by itself when the disk is full; a second rollback would fail and hide that error.
     async rollbackTransaction(connection) {
         if (this.#database.inTransaction) await super.rollbackTransaction(connection);
-    }
-
-    async releaseConnection() {
-        this.#logSync.handBack();
-        await super.releaseConnection();
     }
 }
 
@@ -47,12 +39,14 @@ function insertInto(target) {
 
 export async function openSqlite(file, deliver) {
     const sqlite = new Database(file, { timeout: 10000 });
+    // Possible only while the file is empty.
+    if (sqlite.pragma('page_count', { simple: true }) === 0) sqlite.pragma('auto_vacuum = incremental');
     for (const pragma of [
         'journal_mode = WAL',
         'synchronous = FULL',
         'foreign_keys = ON',
         'cache_size = -48000',
-        'wal_autocheckpoint = 16000',
+        'wal_autocheckpoint = 2000',
     ]) {
         sqlite.pragma(pragma);
     }
@@ -65,14 +59,12 @@ export async function openSqlite(file, deliver) {
             return sqlite.inTransaction;
         },
     };
-    const logSync = await openLogSync(sqlite);
     const dialect = Object.assign(new SqliteDialect({ database }), {
-        createDriver: () => new WriterDriver(database, logSync),
+        createDriver: () => new WriterDriver(database),
         createAdapter: () => new TransactionalAdapter(),
     });
     const db = new Kysely({ dialect });
     const relay = createRelay(db, deliver);
-    let checkpointer, fileHandle;
 
     return {
         db,
@@ -87,25 +79,20 @@ export async function openSqlite(file, deliver) {
             for (const row of rows) statement.run(...target.columns.map((column) => toBindable(row[column])));
         },
         beforeCommit: relay.send,
-        async afterCommit(events) {
-            deliver(events);
-            await logSync.sync();
-        },
-        async listen() {
-            if (!sqlite.memory) {
-                fileHandle = await open(file, 'r+');
-                checkpointer = new Worker(new URL('checkpointer.js', import.meta.url), {
-                    workerData: { file, fd: fileHandle.fd },
-                    execArgv: [],
-                });
+        afterCommit: deliver,
+        /** Hands unused pages back to the file system, but for those that the next days will fill again. */
+        async shrink(signal) {
+            const pages = (kind) => sqlite.pragma(`${kind}_count`, { simple: true });
+            const canShrink = sqlite.pragma('auto_vacuum', { simple: true }) > 0;
+            while (canShrink && !signal?.aborted && pages('freelist') > pages('page') * SPARE_SHARE) {
+                await db.connection().execute(async () => sqlite.exec('pragma incremental_vacuum(200)'));
+                await nextStep();
             }
-            return relay.listen();
         },
+        listen: relay.listen,
         async close() {
-            await Promise.all([relay.close(), checkpointer?.terminate()]);
+            await relay.close();
             await db.destroy();
-            // Last, since closing any handle on the file drops all of this process's locks on it.
-            await Promise.all([logSync.close(), fileHandle?.close()]);
         },
     };
 }

@@ -73,6 +73,7 @@ export async function openStore(settings, { clock = Date.now, hooks = {} } = {})
         write,
         sealingWrites,
         announce: (event) => write((tx) => tx.emit(event)),
+        shrink: engine.shrink,
         listen: engine.listen,
         close: engine.close,
     };

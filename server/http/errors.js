@@ -1,3 +1,4 @@
+import { LRUCache } from 'lru-cache';
 import { isDiskFull, isStorageTrouble } from '../db/trouble.js';
 import { Refusal } from '../refusal.js';
 
@@ -22,9 +23,19 @@ function toFault(error) {
     return new Refusal(`${cause}. Try again shortly.`, 503, { retryAfter: RETRY_SECONDS });
 }
 
+// In an outage every request fails alike, and one line says as much as thousands.
+const recentlyLogged = new LRUCache({ max: 100, ttl: 10000 });
+
+function logFault(error, { log, routeOptions }) {
+    const isOutage = isStorageTrouble(error);
+    if (isOutage && recentlyLogged.has(error.message)) return;
+    if (isOutage) recentlyLogged.set(error.message, true);
+    log.error({ err: error, route: routeOptions.url }, 'A request failed');
+}
+
 export function answerError(error, request, reply) {
     const refusal = toRefusal(error);
-    if (!refusal) request.log.error({ err: error, route: request.routeOptions.url }, 'A request failed');
+    if (!refusal) logFault(error, request);
     const { statusCode, message, extra } = refusal ?? toFault(error);
     if (extra.retryAfter) reply.header('retry-after', extra.retryAfter);
     return reply

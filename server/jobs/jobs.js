@@ -1,7 +1,7 @@
 import { setMaxListeners } from 'node:events';
 import { HOUR, SECOND } from '#rules/time.js';
 import { sendDueMessages } from '../messages/outbox.js';
-import { runDailyJob } from './daily.js';
+import { runCalendarIfSure, runUpkeep } from './daily.js';
 
 /** The server's own clockwork. Every job finds its work in the database, so a restart or a second process is harmless. */
 export function createJobs(context) {
@@ -42,8 +42,10 @@ export function createJobs(context) {
         job(channel, SECOND / 2, () => sendDueMessages(context, channel, stopping.signal)),
     );
     // Hourly, because each vehicle and organization has its own midnight and its own morning.
-    const calendar = job('daily', HOUR, () => runDailyJob(context, { atAnyHour: false, signal: stopping.signal }));
-    const all = [...routine, ...outboxes, calendar];
+    const options = { atAnyHour: false, signal: stopping.signal };
+    const calendar = job('daily', HOUR, () => runCalendarIfSure(context, options));
+    const upkeep = job('upkeep', HOUR, () => runUpkeep(context, options));
+    const all = [...routine, ...outboxes, calendar, upkeep];
 
     return {
         start() {

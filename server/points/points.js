@@ -1,9 +1,15 @@
 // The only way to stored points. A point's `key` orders it and identifies it within its vehicle.
-import { sql } from 'kysely';
-import { lastKeyAt, pointKey } from '#rules/points.js';
+import { pointKey } from '#rules/points.js';
 import { HOUR } from '#rules/time.js';
+import { nextStep } from '../chunks.js';
 import { memoPart } from '../state/memo.js';
+import { openBlock, unpackBlock } from './block.js';
+import { putBlocks, vehiclesWithOld } from './packing.js';
+import { blocksOf, merged, readPacked, readRows, rowsOf } from './tiers.js';
 
+export { lastPointsAt } from './latest.js';
+
+const PAGE = 2000;
 const FLAGS = ['trusted', 'locked', 'trunkOpen', 'starterDisabled'];
 const VALUES = [
     'ts',
@@ -25,8 +31,6 @@ const POINT = { table: 'points', columns: ['vehicleId', 'key', 'limitKph', ...VA
 /** `acceptsAfter` is the time before which no point is taken: another owner's, or pruned. */
 export const pointsMemo = memoPart('points', () => ({ acceptsAfter: 0 }));
 
-const pointsOf = ({ db }, vehicleId) => db.selectFrom('points').where('vehicleId', '=', vehicleId);
-
 export const putPoint = (tx, point) => tx.put(POINT, point);
 
 export function toTelemetry(row) {
@@ -37,77 +41,116 @@ export function toTelemetry(row) {
 }
 
 /** The points keyed above `after` and up to `upTo`, oldest first unless told. Flags are 0, 1 or null. */
-export function readPoints(store, vehicleId, { after = 0, upTo = Infinity, limit, newestFirst } = {}) {
-    return pointsOf(store, vehicleId)
-        .selectAll()
-        .where('key', '>', after)
-        .where('key', '<=', Math.min(upTo, Number.MAX_SAFE_INTEGER))
-        .orderBy('key', newestFirst ? 'desc' : 'asc')
-        .$if(limit != null, (query) => query.limit(limit))
-        .execute();
+export async function readPoints(store, vehicleId, { after = 0, upTo = Infinity, limit, newestFirst } = {}) {
+    const range = {
+        after,
+        upTo: Math.min(upTo, Number.MAX_SAFE_INTEGER),
+        limit: limit ?? Infinity,
+        order: newestFirst ? 'desc' : 'asc',
+    };
+    const rows = await readRows(store, vehicleId, range);
+    const packed = await readPacked(store, vehicleId, range);
+    if (packed.length === 0) return rows;
+    const points = merged(rows, packed);
+    return (newestFirst ? points.reverse() : points).slice(0, range.limit);
 }
 
-export async function storedKeys(tx, vehicleId, keys) {
-    return (await pointsOf(tx, vehicleId).select('key').where(tx.anyOf('key', keys)).execute()).map((row) => row.key);
+/** The packed points that have these keys. Only the blocks in which one may lie are read. */
+async function packedWith(store, vehicleId, keys) {
+    const found = [];
+    let wanted = keys.toSorted((a, b) => a - b);
+    while (wanted.length) {
+        const block = await blocksOf(store, vehicleId)
+            .selectAll()
+            .where('lastKey', '>=', wanted[0])
+            .orderBy('lastKey')
+            .limit(1)
+            .executeTakeFirst();
+        if (!block) break;
+        const within = new Set(wanted.filter((key) => key <= block.lastKey));
+        const { keys: held, pointAt } = openBlock(block);
+        held.forEach((key, index) => within.has(key) && found.push(pointAt(index)));
+        wanted = wanted.filter((key) => key > block.lastKey);
+    }
+    return found;
 }
 
-/** Each vehicle's last point up to a time, or with `having` its last that is `trusted` or reports that field. */
-export function lastPointsAt(store, vehicleIds, time, having) {
-    const latest = (eb) =>
-        eb
-            .selectFrom('points as earlier')
-            .select('earlier.key')
-            .whereRef('earlier.vehicleId', '=', 'vehicles.id')
-            .where('earlier.key', '<=', lastKeyAt(time))
-            .$if(having === 'trusted', (query) => query.where('earlier.trusted', '=', 1))
-            .$if(having != null, (query) => query.where(`earlier.${having}`, 'is not', null))
-            .orderBy('earlier.key', 'desc')
-            .limit(1);
-    return store.db
-        .selectFrom('vehicles')
-        .innerJoin('points', (join) => join.onRef('points.vehicleId', '=', 'vehicles.id').on('points.key', '=', latest))
-        .selectAll('points')
-        .where(store.anyOf('vehicles.id', vehicleIds))
-        .execute();
-}
-
-/** One mean for each hour since a time that has a reading. */
-export function hourlyVoltage(store, vehicleId, from) {
-    const hour = sql`ts / ${sql.lit(HOUR)}`;
-    return pointsOf(store, vehicleId)
-        .select((eb) => [eb.fn.max('ts').as('ts'), eb.fn.avg('voltage').as('voltage')])
-        .where('key', '>=', pointKey(from))
-        .where('voltage', 'is not', null)
-        .groupBy(hour)
-        .orderBy(hour)
-        .execute();
+export async function storedKeys(store, vehicleId, keys) {
+    const rows = await rowsOf(store, vehicleId).select('key').where(store.anyOf('key', keys)).execute();
+    return [...new Set([...rows, ...(await packedWith(store, vehicleId, keys))].map(({ key }) => key))];
 }
 
 /** Writes changed verdicts, as `[key, isTrusted]`, on points that are already stored. */
 export async function markTrusted(tx, vehicleId, verdicts) {
-    for (const trusted of [false, true]) {
-        const keys = verdicts.filter((verdict) => verdict[1] === trusted).map(([key]) => key);
-        if (keys.length)
-            await tx.db
-                .updateTable('points')
-                .set({ trusted: Number(trusted) })
-                .where('vehicleId', '=', vehicleId)
-                .where(tx.anyOf('key', keys))
-                .execute();
+    for (const trusted of [0, 1]) {
+        const keys = new Set(verdicts.filter((verdict) => Number(verdict[1]) === trusted).map(([key]) => key));
+        if (keys.size === 0) continue;
+        const update = tx.db
+            .updateTable('points')
+            .set({ trusted })
+            .where('vehicleId', '=', vehicleId)
+            .where(tx.anyOf('key', [...keys]));
+        for (const { key } of await update.returning('key').execute()) keys.delete(key);
+        for (const point of await packedWith(tx, vehicleId, [...keys])) putPoint(tx, { ...point, trusted });
     }
 }
 
-export const deletePoints = (tx, vehicleId, upTo) =>
-    tx.db.deleteFrom('points').where('vehicleId', '=', vehicleId).where('key', '<=', upTo).execute();
+/** One mean for each hour since a time that has a reading. */
+export async function hourlyVoltage(store, vehicleId, from) {
+    const hours = new Map();
+    for (let after = pointKey(from) - 1; ; await nextStep()) {
+        const page = await readPoints(store, vehicleId, { after, limit: PAGE });
+        for (const { ts, voltage } of page.filter((point) => point.voltage != null)) {
+            const { sum, count } = hours.get(Math.floor(ts / HOUR)) ?? { sum: 0, count: 0 };
+            hours.set(Math.floor(ts / HOUR), { ts, sum: sum + voltage, count: count + 1 });
+        }
+        if (page.length < PAGE) return [...hours.values()].map(({ ts, sum, count }) => ({ ts, voltage: sum / count }));
+        after = page.at(-1).key;
+    }
+}
 
-export async function vehiclesWithPointsBefore({ db }, time) {
-    const hasOld = (eb) =>
-        eb.exists(
-            eb
-                .selectFrom('points')
-                .select('key')
-                .whereRef('vehicleId', '=', 'vehicles.id')
-                .where('key', '<', pointKey(time)),
+export async function deletePoints(tx, vehicleId, upTo) {
+    const deleting = (table) => tx.db.deleteFrom(table).where('vehicleId', '=', vehicleId);
+    const next = await blocksOf(tx, vehicleId)
+        .selectAll()
+        .where('lastKey', '>', upTo)
+        .orderBy('lastKey')
+        .limit(1)
+        .executeTakeFirst();
+    await deleting('points').where('key', '<=', upTo).execute();
+    await deleting('pointBlocks')
+        .where('lastKey', '<=', next?.lastKey ?? upTo)
+        .execute();
+    if (next)
+        putBlocks(
+            tx,
+            vehicleId,
+            unpackBlock(next).filter(({ key }) => key > upTo),
         );
-    return (await db.selectFrom('vehicles').select('id').where(hasOld).execute()).map(({ id }) => id);
+}
+
+export async function vehiclesWithPointsBefore(store, time) {
+    const [withRows, withBlocks] = [
+        await vehiclesWithOld(store, ['points', 'key', 'key'], time),
+        await vehiclesWithOld(store, ['pointBlocks', 'lastKey', 'firstKey'], time),
+    ];
+    return [...new Set([...withRows, ...withBlocks])];
+}
+
+/** Only for times within the last day, whose points are still rows. */
+export async function hasPointsSince({ db }, time) {
+    const recent = (eb) =>
+        eb
+            .selectFrom('points')
+            .select('key')
+            .whereRef('vehicleId', '=', 'vehicles.id')
+            .where('key', '>=', pointKey(time));
+    return Boolean(
+        await db
+            .selectFrom('vehicles')
+            .select('id')
+            .where((eb) => eb.exists(recent(eb)))
+            .limit(1)
+            .executeTakeFirst(),
+    );
 }

@@ -1,7 +1,8 @@
 // Every change to a vehicle's live state goes through here: lock, load, work, save and announce, in one transaction.
-import { changedFields, settle, statusAt, UNKNOWN_STATUS } from '#rules/status.js';
+import { changedFields, settle, UNKNOWN_STATUS } from '#rules/status.js';
 import { inChunks } from '../chunks.js';
 import { notFound } from '../refusal.js';
+import { forgetFuture } from './clock.js';
 import { putState, stateRowsOf } from './stateRows.js';
 
 /** Stores a new vehicle's state, once `prepare(vehicle)` has filled it in. */
@@ -13,7 +14,9 @@ export async function putFirstState(tx, details, prepare) {
 
 function open(tx, vehicle) {
     vehicle.shown = vehicle.status;
-    vehicle.status = statusAt(vehicle.shown, tx.now);
+    vehicle.status = { ...vehicle.shown };
+    forgetFuture(vehicle, tx.now);
+    settle(vehicle.status, tx.now);
     vehicle.alerts = [];
 }
 

@@ -9,7 +9,7 @@ export function statusSettler(store) {
     let [coming, knownUntil] = [[], 0];
     return async () => {
         const { now } = store;
-        if (now >= knownUntil) {
+        if (now >= knownUntil || now < knownUntil - LOOK_AHEAD) {
             const query = store.db.selectFrom('vehicleStates').select(['id', 'changesAt']);
             coming = await query.where('changesAt', '<=', now + LOOK_AHEAD).execute();
             knownUntil = now + LOOK_AHEAD;

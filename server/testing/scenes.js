@@ -1,11 +1,15 @@
 // Places, drives and assertions that the server's tests share.
 import assert from 'node:assert/strict';
-import { offset } from '#rules/geo.js';
+import { offset, roundDegrees } from '#rules/geo.js';
 import { SECOND } from '#rules/time.js';
 import { testServer } from './testServer.js';
 
 export const A = { lat: 40, lon: -75 };
-export const north = (km, from = A) => offset(from, km, 0);
+
+export function north(km, from = A) {
+    const { lat, lon } = offset(from, km, 0);
+    return { lat: roundDegrees(lat), lon: roundDegrees(lon) };
+}
 
 /** A server with one owner and one car, whose odometer counts every drive that a test can report. */
 export async function oneCar(t, { vehicle, device, ...options } = {}) {

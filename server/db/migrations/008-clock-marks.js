@@ -1,0 +1,1 @@
+export const up = (db, { createTable }) => createTable('clockMarks', { id: 'text', at: 'long' });

@@ -1,0 +1,136 @@
+// A block is a run of one vehicle's points, column by column as differences, deflated. This is a stored format:
+// columns may be added at the end, and nothing else may change.
+import { deflateRawSync, inflateRawSync } from 'node:zlib';
+import Pbf from 'pbf';
+
+const KEYS_PER_MS = 8;
+const COLUMNS = [
+    'ts',
+    'rank',
+    'event',
+    'trusted',
+    'lat',
+    'lon',
+    'speedKph',
+    'heading',
+    'hdop',
+    'accuracyM',
+    'voltage',
+    'cabinTempC',
+    'limitKph',
+    'engine',
+    'alarm',
+    'alarmKind',
+    'locked',
+    'trunkOpen',
+    'starterDisabled',
+];
+const FORM = { same: 0, words: 1, doubles: 2, decimals: 3 };
+// Whole seconds, as most devices report, are milliseconds with three digits fewer.
+const DIGITS = [-3, 0, 1, 2, 3, 4, 5, 6, 7];
+
+const toWhole = (value, digits) => Math.round(value * 10 ** digits);
+const fromWhole = (whole, digits, scale = 10 ** Math.abs(digits)) => (digits < 0 ? whole * scale : whole / scale);
+
+/** The bit of a block's `holds` that says that one of its points has this field. */
+export const bitOf = (field) => 1 << COLUMNS.indexOf(field);
+export const has = (point, field) => (field === 'trusted' ? point.trusted === 1 : point[field] != null);
+export const holdsOf = (points) =>
+    COLUMNS.reduce((bits, field) => (points.some((point) => has(point, field)) ? bits | bitOf(field) : bits), 0);
+
+function writeDecimals(values, digits, pbf) {
+    pbf.writeSVarint(digits);
+    let previous = 0;
+    for (const value of values) {
+        // Zero stands for a missing value, so steps from zero up are written one higher.
+        const step = value === null ? null : toWhole(value, digits) - previous;
+        pbf.writeSVarint(step === null ? 0 : step + Number(step >= 0));
+        previous += step ?? 0;
+    }
+}
+
+function readDecimals(values, pbf) {
+    const digits = pbf.readSVarint();
+    const scale = 10 ** Math.abs(digits);
+    for (let index = 0, whole = 0; index < values.length; index++) {
+        const step = pbf.readSVarint();
+        whole += step > 0 ? step - 1 : step;
+        values[index] = step === 0 ? null : fromWhole(whole, digits, scale);
+    }
+    return values;
+}
+
+function writeColumn(values, pbf) {
+    const distinct = [...new Set(values)];
+    if (distinct.length === 1 || distinct.some((value) => typeof value === 'string')) {
+        pbf.writeVarint(distinct.length === 1 ? FORM.same : FORM.words);
+        pbf.writeString(JSON.stringify(distinct));
+        if (distinct.length > 1) for (const value of values) pbf.writeVarint(distinct.indexOf(value));
+        return;
+    }
+    const digits = DIGITS.find((tried) =>
+        distinct.every((value) => value === null || fromWhole(toWhole(value, tried), tried) === value),
+    );
+    pbf.writeVarint(digits === undefined ? FORM.doubles : FORM.decimals);
+    if (digits === undefined) for (const value of values) pbf.writeDouble(value ?? NaN);
+    else writeDecimals(values, digits, pbf);
+}
+
+function readColumn(count, pbf) {
+    const [form, values] = [pbf.readVarint(), new Array(count)];
+    if (form === FORM.decimals) return readDecimals(values, pbf);
+    if (form === FORM.doubles)
+        return Array.from(values, () => pbf.readDouble()).map((value) => (Number.isNaN(value) ? null : value));
+    const distinct = JSON.parse(pbf.readString());
+    return form === FORM.same ? values.fill(distinct[0]) : Array.from(values, () => distinct[pbf.readVarint()]);
+}
+
+export function packBlock(points) {
+    const pbf = new Pbf();
+    pbf.writeVarint(points.length);
+    for (const column of COLUMNS)
+        writeColumn(
+            points.map((point) => (column === 'rank' ? point.key % KEYS_PER_MS : point[column])),
+            pbf,
+        );
+    return deflateRawSync(pbf.finish(), { level: 9, memLevel: 3 });
+}
+
+/** Returns the block's `keys`, and `pointAt(index)`, so that a caller that wants one point builds only that one. */
+export function openBlock({ vehicleId, data }) {
+    const pbf = new Pbf(inflateRawSync(data));
+    const count = pbf.readVarint();
+    const of = {};
+    for (const column of COLUMNS)
+        of[column] = pbf.pos < pbf.length ? readColumn(count, pbf) : new Array(count).fill(null);
+    const keys = of.ts.map((ts, index) => ts * KEYS_PER_MS + of.rank[index]);
+    // Written out, since a loop over the columns takes five times as long.
+    const pointAt = (at) => ({
+        vehicleId,
+        key: keys[at],
+        ts: of.ts[at],
+        event: of.event[at],
+        trusted: of.trusted[at],
+        lat: of.lat[at],
+        lon: of.lon[at],
+        speedKph: of.speedKph[at],
+        heading: of.heading[at],
+        hdop: of.hdop[at],
+        accuracyM: of.accuracyM[at],
+        voltage: of.voltage[at],
+        cabinTempC: of.cabinTempC[at],
+        engine: of.engine[at],
+        alarm: of.alarm[at],
+        locked: of.locked[at],
+        trunkOpen: of.trunkOpen[at],
+        starterDisabled: of.starterDisabled[at],
+        limitKph: of.limitKph[at],
+        alarmKind: of.alarmKind[at],
+    });
+    return { keys, pointAt };
+}
+
+export function unpackBlock(block) {
+    const { keys, pointAt } = openBlock(block);
+    return keys.map((key, index) => pointAt(index));
+}

@@ -1,30 +1,56 @@
-import { useImperativeHandle, useRef, useState } from 'react';
+import { useEffect, useEffectEvent, useImperativeHandle, useRef, useState } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
-import { colors, radius, space } from '@/constants/theme';
+import { colors, space } from '@/constants/theme';
 import Button from '../Button';
 import Column from '../Column';
-import Label from '../Label';
 import { MapCanvas } from './drawing';
-import { hasStreetsAt, useTiles, WHOLE_WORLD, ZOOM } from './tiles';
+import MapNotes from './MapNotes';
+import { GLIDE_MS, hasStreetsAt, useTiles, WHOLE_WORLD, ZOOM } from './tiles';
 
 const MARGIN = 44;
 const NO_COVER = { top: 0, bottom: 0 };
+const QUICKLY_MS = 250;
+const ZOOM_BUTTONS = [
+    { icon: 'add', title: 'Zoom in', steps: 1 },
+    { icon: 'remove', title: 'Zoom out', steps: -1 },
+];
 
-const lacksStreets = (tiles, view) =>
-    view?.zoom > ZOOM.town &&
-    !hasStreetsAt(tiles, { lat: (view.south + view.north) / 2, lon: (view.west + view.east) / 2 });
-
-/** The map with its credits and zoom buttons. `cover` is how much of its top and bottom other things lie over. */
-export default function BaseMap({ ref, initialBounds, cover = NO_COVER, onViewChange, tools, style, ...canvas }) {
+/**
+ * The map with its scale, credits and zoom buttons. Its children are, at any depth and in any order, the shapes of
+ * `drawing`, and nothing else. It opens on `initialBounds`, fits `bounds` whenever their value changes, and keeps the
+ * place `follow` in its middle. `cover` is how much of its top and bottom other things lie over.
+ */
+export default function BaseMap({
+    ref,
+    bounds,
+    initialBounds = bounds,
+    follow,
+    cover = NO_COVER,
+    onViewChange,
+    tools,
+    style,
+    ...canvas
+}) {
     const tiles = useTiles();
     const camera = useRef(null);
     const [view, setView] = useState(null);
+    const isDrawn = view != null;
+
+    const fit = (box, maxZoom = ZOOM.street) => camera.current?.fit(box, maxZoom);
+    const center = (place, how) => camera.current?.center(place, { duration: QUICKLY_MS, ...how });
     useImperativeHandle(ref, () => ({
-        fit: (...args) => camera.current?.fit(...args),
-        center: (place) => camera.current?.center(place),
+        fit,
+        center: (place) => center(place),
         // Close in, a map without streets would show nothing but the pin.
-        zoomTo: (place) => camera.current?.center(place, hasStreetsAt(tiles, place) ? ZOOM.street : ZOOM.town),
+        zoomTo: (place) => center(place, { leastZoom: hasStreetsAt(tiles, place) ? ZOOM.street : ZOOM.town }),
     }));
+
+    const refit = useEffectEvent(() => bounds && fit(bounds));
+    useEffect(() => void refit(), [isDrawn, bounds?.west, bounds?.south, bounds?.east, bounds?.north]);
+
+    const keepUp = useEffectEvent((duration) => follow && center(follow, { duration }));
+    useEffect(() => void keepUp(GLIDE_MS), [follow?.lat, follow?.lon]);
+    useEffect(() => void keepUp(QUICKLY_MS), [view?.zoom, cover.top, cover.bottom]);
 
     function changeView(next) {
         setView(next);
@@ -41,39 +67,20 @@ export default function BaseMap({ ref, initialBounds, cover = NO_COVER, onViewCh
                 onViewChange={changeView}
                 {...canvas}
             />
-            <Column gap={space.small} style={[styles.tools, { bottom: cover.bottom + 34 }]}>
+            <Column gap={space.small} style={[styles.tools, { bottom: cover.bottom + space.gap }]}>
                 {tools}
-                {Platform.OS === 'web' && (
-                    <Button
-                        iconOnly
-                        kind="floating"
-                        icon="add"
-                        title="Zoom in"
-                        onPress={() => camera.current?.zoomBy(1)}
-                    />
-                )}
-                {Platform.OS === 'web' && (
-                    <Button
-                        iconOnly
-                        kind="floating"
-                        icon="remove"
-                        title="Zoom out"
-                        onPress={() => camera.current?.zoomBy(-1)}
-                    />
-                )}
+                {Platform.OS === 'web' &&
+                    ZOOM_BUTTONS.map(({ steps, ...look }) => (
+                        <Button
+                            key={steps}
+                            iconOnly
+                            kind="floating"
+                            {...look}
+                            onPress={() => camera.current?.zoomBy(steps)}
+                        />
+                    ))}
             </Column>
-            {tiles && (
-                <Column gap={2} style={[styles.notes, { bottom: cover.bottom + space.tight }]}>
-                    {lacksStreets(tiles, view) && (
-                        <Label kind="caption" style={styles.note}>
-                            This server has no street map for this area
-                        </Label>
-                    )}
-                    <Label dim style={[styles.note, styles.credits]}>
-                        {tiles.credits.join(' · ')}
-                    </Label>
-                </Column>
-            )}
+            {tiles && view && <MapNotes tiles={tiles} view={view} bottom={cover.bottom} />}
         </View>
     );
 }
@@ -81,13 +88,4 @@ export default function BaseMap({ ref, initialBounds, cover = NO_COVER, onViewCh
 const styles = StyleSheet.create({
     frame: { overflow: 'hidden', backgroundColor: colors.ground },
     tools: { position: 'absolute', right: space.gap },
-    notes: {
-        position: 'absolute',
-        left: space.small,
-        right: space.small,
-        alignItems: 'flex-start',
-        pointerEvents: 'none',
-    },
-    note: { backgroundColor: colors.glass, paddingHorizontal: 6, borderRadius: radius.field / 2, overflow: 'hidden' },
-    credits: { fontSize: 10, lineHeight: 15 },
 });

@@ -3,7 +3,8 @@ import { lonNear } from '#rules/geo.js';
 import { colors } from '@/constants/theme';
 import './leaflet.css';
 import { L, loadLeaflet, MapContext } from './leafletLibrary';
-import { GLIDE_MS, ZOOM } from './tiles';
+import { listenForPresses } from './leafletPresses';
+import { ZOOM } from './tiles';
 
 const OPTIONS = {
     zoomControl: false,
@@ -31,12 +32,14 @@ export default function LeafletCanvas({
     padding,
     onViewChange,
     onPress,
+    onLongPress,
     onDrag,
     isInForm,
     children,
 }) {
     use(loadLeaflet());
     const element = useRef(null);
+    const zooming = useRef(null);
     const [drawn, setDrawn] = useState(null);
     const map = drawn?.map;
 
@@ -58,7 +61,8 @@ export default function LeafletCanvas({
             padded(padding),
         ),
     );
-    const press = useEffectEvent(({ latlng }) => onPress?.({ lat: latlng.lat, lon: latlng.wrap().lng }));
+    const press = useEffectEvent((place) => onPress?.(place));
+    const hold = useEffectEvent((place) => (onLongPress ?? onPress)?.(place));
     const drag = useEffectEvent(() => onDrag?.());
 
     useEffect(() => {
@@ -69,16 +73,23 @@ export default function LeafletCanvas({
             if (leaflet) return void leaflet.invalidateSize();
             leaflet = open().on({
                 moveend: () => report(leaflet),
-                click: (event) => press(event),
                 dragstart: () => drag(),
+                keydown: ({ originalEvent }) => originalEvent.key.startsWith('Arrow') && drag(),
+                zoomanim: () => (zooming.current = {}),
+                zoomend() {
+                    const waiting = zooming.current?.next;
+                    zooming.current = null;
+                    if (waiting) queueMicrotask(waiting);
+                },
             });
+            listenForPresses(leaflet, { onPress: (place) => press(place), onLongPress: (place) => hold(place) });
             report(leaflet);
         });
         resizing.observe(element.current);
         return () => {
             resizing.disconnect();
             // Leaflet finishes a zoom on a timer, which would trip over a map that is gone.
-            leaflet?.off('moveend').stop();
+            leaflet?.off('moveend zoomend').stop();
             setTimeout(() => leaflet?.remove(), 300);
         };
     }, []);
@@ -96,16 +107,23 @@ export default function LeafletCanvas({
         return () => tiles.remove();
     }, [map, tileUrl]);
 
+    // Leaflet drops a move that is asked for during a zoom, so the last such move waits for its end.
+    function move(step) {
+        if (zooming.current) zooming.current.next = step;
+        else if (map) step();
+    }
+
+    function center({ lat, lon }, { leastZoom = 0, duration }) {
+        const zoom = Math.max(map.getZoom(), leastZoom);
+        const shift = [(padding.right - padding.left) / 2, (padding.bottom - padding.top) / 2];
+        const middle = map.unproject(map.project([lat, lonNear(lon, map.getCenter().lng)], zoom).add(shift), zoom);
+        map.setView(middle, zoom, { pan: { duration: duration / 1000, easeLinearity: 1 } });
+    }
+
     useImperativeHandle(ref, () => ({
-        fit: (bounds, maxZoom = ZOOM.street) => map?.fitBounds(corners(bounds), { ...padded(padding), maxZoom }),
-        zoomBy: (steps) => map?.setZoom(map.getZoom() + steps),
-        center({ lat, lon }, leastZoom = 0) {
-            if (!map) return;
-            const zoom = Math.max(map.getZoom(), leastZoom);
-            const shift = [(padding.right - padding.left) / 2, (padding.bottom - padding.top) / 2];
-            const middle = map.unproject(map.project([lat, lonNear(lon, map.getCenter().lng)], zoom).add(shift), zoom);
-            map.setView(middle, zoom, { pan: { duration: leastZoom ? 0.3 : GLIDE_MS / 1000, easeLinearity: 1 } });
-        },
+        fit: (bounds, maxZoom) => move(() => map.fitBounds(corners(bounds), { ...padded(padding), maxZoom })),
+        zoomBy: (steps) => move(() => map.setZoom(map.getZoom() + steps)),
+        center: (place, how) => move(() => center(place, how)),
     }));
 
     return (

@@ -6,7 +6,7 @@ import { MapPin } from './drawing';
 /** A small round mark on the map, such as a trip's start or an event. */
 export default function MapDot({ icon, color, ...pin }) {
     return (
-        <MapPin {...pin}>
+        <MapPin side={30} look={`${icon} ${color}`} {...pin}>
             <View style={[styles.dot, { backgroundColor: color }]}>
                 <Icon name={icon} size={14} color={colors.ground} />
             </View>

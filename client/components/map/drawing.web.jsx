@@ -4,7 +4,8 @@ import { createPortal } from 'react-dom';
 import { lonNear } from '#rules/geo.js';
 import LeafletCanvas from './LeafletCanvas';
 import { L, MapContext } from './leafletLibrary';
-import { GLIDE_MS } from './tiles';
+import PinName from './PinName';
+import { GLIDE_MS, PIN_SIDE } from './tiles';
 
 export function MapCanvas(props) {
     return (
@@ -35,8 +36,20 @@ function glide(marker, to) {
     return () => cancelAnimationFrame(frame);
 }
 
-/** Its children are centred on the place, or `shift` pixels to the right of it. */
-export function MapPin({ lat, lon, label, glides, shift = 0, rank = 0, onPress, children }) {
+export function MapPin({
+    lat,
+    lon,
+    label,
+    side = PIN_SIDE,
+    name,
+    note,
+    nameColor,
+    isNameAbove,
+    glides,
+    rank = 0,
+    onPress,
+    children,
+}) {
     const { map, lon: middle } = useContext(MapContext);
     const lng = lonNear(lon, middle);
     const [holder] = useState(() => document.createElement('div'));
@@ -63,10 +76,15 @@ export function MapPin({ lat, lon, label, glides, shift = 0, rank = 0, onPress, 
             aria-label={label}
             data-lat={lat}
             data-lon={lon}
-            style={{ left: shift }}
+            style={{ width: side, height: side }}
             {...pressing}
         >
             {children}
+            {name ? (
+                <div className="map-pin-name" style={isNameAbove ? { bottom: side } : { top: side }}>
+                    <PinName name={name} note={note} color={nameColor} />
+                </div>
+            ) : null}
         </Frame>,
         holder,
     );
@@ -74,9 +92,9 @@ export function MapPin({ lat, lon, label, glides, shift = 0, rank = 0, onPress, 
 
 export function MapLine({ points, color, width = 4, opacity = 1, isDashed }) {
     const { lon: middle } = useContext(MapContext);
-    const line = useLayer(() => L.polyline([], { interactive: false }));
+    const line = useLayer(() => L.polyline([], { interactive: false, className: 'map-line' }));
     const path = useMemo(() => {
-        const start = lonNear(points[0].lon, middle);
+        const start = lonNear(points[0]?.lon ?? 0, middle);
         return points.map(({ lat, lon }) => [lat, lonNear(lon, start)]);
     }, [points, middle]);
     useEffect(() => void line.setLatLngs(path), [line, path]);
@@ -92,7 +110,6 @@ export function MapCircle({ lat, lon, radiusM, color }) {
     const circle = useLayer(() =>
         L.circle([lat, lng], {
             radius: radiusM,
-            color,
             weight: 2,
             fillOpacity: 0.15,
             interactive: false,
@@ -100,5 +117,6 @@ export function MapCircle({ lat, lon, radiusM, color }) {
         }),
     );
     useEffect(() => void circle.setLatLng([lat, lng]).setRadius(radiusM), [circle, lat, lng, radiusM]);
+    useLayoutEffect(() => void circle.setStyle({ color }), [circle, color]);
     return null;
 }

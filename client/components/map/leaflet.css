@@ -3,6 +3,7 @@
     overflow: hidden;
     touch-action: none;
     cursor: grab;
+    -webkit-touch-callout: none;
     outline-offset: -2px;
 }
 .leaflet-dragging .leaflet-container {
@@ -51,8 +52,11 @@
 .map-pin {
     position: absolute;
     top: 0;
+    left: 0;
     transform: translate(-50%, -50%);
     display: flex;
+    align-items: center;
+    justify-content: center;
     padding: 0;
     border: 0;
     border-radius: 50%;
@@ -60,4 +64,20 @@
 }
 button.map-pin {
     cursor: pointer;
+}
+/* However small a pin is drawn, it is large enough for a thumb. */
+button.map-pin::before {
+    content: '';
+    position: absolute;
+    inset: min(0px, calc(50% - 22px));
+    border-radius: 50%;
+}
+.map-pin-name {
+    position: absolute;
+    left: 50%;
+    width: max-content;
+    transform: translateX(-50%);
+}
+div.map-pin {
+    pointer-events: none;
 }

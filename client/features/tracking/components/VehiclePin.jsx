@@ -4,7 +4,6 @@ import Svg, { Path } from 'react-native-svg';
 import { activityOf, isMoving } from '#rules/status.js';
 import { MINUTE } from '#rules/time.js';
 import Icon from '@/components/Icon';
-import Label from '@/components/Label';
 import { MapLine, MapPin } from '@/components/map/drawing';
 import { ACTIVITY_LOOKS } from '@/constants/activities';
 import { colors, mapDisc } from '@/constants/theme';
@@ -16,7 +15,7 @@ const DISC = 32;
 const TRAIL_SPAN = 2 * MINUTE;
 
 /** Follows its own vehicle's status, or shows it as it was in the `past`. An old fix is hollow, and says its age. */
-function VehiclePin({ vehicleId, past, isFollowed, shift, onPress }) {
+function VehiclePin({ vehicleId, past, isFollowed, onPress }) {
     const [vehicle, present, clock] = [useVehicle(vehicleId), useStatus(vehicleId), useNow()];
     const [status, now] = past ? [past.statusOf(vehicleId), past.at] : [present, clock];
     const { lat, lon, fixAt } = status;
@@ -38,7 +37,8 @@ function VehiclePin({ vehicleId, past, isFollowed, shift, onPress }) {
                 lat={lat}
                 lon={lon}
                 glides={!past}
-                shift={shift}
+                name={vehicle.nickname}
+                note={age}
                 rank={activity === 'alarm' ? 3 : isFollowed ? 2 : 1}
                 label={[vehicle.nickname, label, age].filter(Boolean).join(', ')}
                 look={`${status.heading} ${isFollowed}`}
@@ -59,18 +59,6 @@ function VehiclePin({ vehicleId, past, isFollowed, shift, onPress }) {
                     ) : (
                         <Icon name={icon} size={17} color={ink} />
                     )}
-                    <View style={styles.nameHolder}>
-                        <View style={styles.name}>
-                            <Label kind="tag" center lines={1}>
-                                {vehicle.nickname}
-                            </Label>
-                            {age && (
-                                <Label kind="tag" center lines={1} color={colors.warning}>
-                                    {age}
-                                </Label>
-                            )}
-                        </View>
-                    </View>
                 </View>
             </MapPin>
         </>
@@ -87,6 +75,4 @@ const styles = StyleSheet.create({
     },
     old: { backgroundColor: colors.ground, borderStyle: 'dashed' },
     followed: { borderColor: colors.text, boxShadow: `0 0 0 4px ${colors.accent}` },
-    nameHolder: { position: 'absolute', top: DISC, width: 128, alignItems: 'center', pointerEvents: 'none' },
-    name: { maxWidth: 128, paddingHorizontal: 6, borderRadius: 7, backgroundColor: colors.glass },
 });

@@ -1,46 +1,57 @@
 import { useState } from 'react';
-import { countOf } from '#rules/units.js';
+import { formatNumber } from '#rules/units.js';
 import { colors, space } from '@/constants/theme';
+import { inGroup, useGroupChoice } from '@/hooks/useGroups';
 import { searchVehicles } from '@/utils/vehicleText';
 import Button from './Button';
+import Column from './Column';
 import FieldFrame from './FieldFrame';
+import GroupFilter from './GroupFilter';
 import Icon from './Icon';
 import ListRow from './ListRow';
 import Row from './Row';
 import SearchField from './SearchField';
 
-const MOST_SHOWN = 6;
+const FIRST_SHOWN = 6;
+const MORE_SHOWN = 30;
 
 /** Picks one vehicle, or several when `value` is a list of ids. */
 export default function VehicleChooser({ label, vehicles, value, onChange, error }) {
     const [search, setSearch] = useState('');
+    const [groupId, setGroupId] = useGroupChoice();
+    const [mostShown, setMostShown] = useState(FIRST_SHOWN);
     const isMany = Array.isArray(value);
     const chosen = new Set([value].flat());
-    const found = searchVehicles(vehicles, search);
+    // Those chosen at the start lead the list, and no row moves under the finger afterwards.
+    const [leading] = useState(chosen);
+    const found = [...searchVehicles(inGroup(vehicles, groupId), search)].sort(
+        (a, b) => Number(leading.has(b.id)) - Number(leading.has(a.id)),
+    );
     const toggle = (id) =>
         onChange(!isMany ? id : chosen.has(id) ? value.filter((other) => other !== id) : [...value, id]);
-    const unseen = found.length - MOST_SHOWN;
+    const unseen = found.length - mostShown;
 
     return (
-        <FieldFrame
-            label={isMany ? `${label} (${value.length} chosen)` : label}
-            error={error}
-            hint={unseen > 0 && `Search to see the other ${countOf(unseen, 'vehicle')}.`}
-        >
-            {vehicles.length > MOST_SHOWN && (
-                <SearchField label="Search by name or plate" value={search} onChange={setSearch} />
-            )}
+        <FieldFrame label={isMany ? `${label} (${formatNumber(value.length)} chosen)` : label} error={error}>
+            <Row gap={space.small}>
+                {vehicles.length > FIRST_SHOWN && (
+                    <Column grow>
+                        <SearchField label="Search by name or plate" value={search} onChange={setSearch} />
+                    </Column>
+                )}
+                <GroupFilter value={groupId} onChange={setGroupId} />
+            </Row>
             {isMany && (
                 <Row gap={space.small}>
                     <Button
                         kind="link"
-                        title={`Choose all ${found.length}`}
+                        title={`Choose all ${formatNumber(found.length)}`}
                         onPress={() => onChange([...new Set([...value, ...found.map(({ id }) => id)])])}
                     />
                     <Button kind="link" title="Choose none" onPress={() => onChange([])} />
                 </Row>
             )}
-            {found.slice(0, MOST_SHOWN).map(({ id, nickname, plate }) => (
+            {found.slice(0, mostShown).map(({ id, nickname, plate }) => (
                 <ListRow
                     key={id}
                     title={nickname}
@@ -55,6 +66,13 @@ export default function VehicleChooser({ label, vehicles, value, onChange, error
                     }
                 />
             ))}
+            {unseen > 0 && (
+                <Button
+                    kind="link"
+                    title={`Show more (${formatNumber(unseen)} left)`}
+                    onPress={() => setMostShown(mostShown + MORE_SHOWN)}
+                />
+            )}
         </FieldFrame>
     );
 }

@@ -6,13 +6,13 @@ const MAX_FLEET_REQUEST = 20000;
 const compact = (value) => (typeof value === 'string' ? value.replace(/[\s\p{Pd}]/gu, '').toUpperCase() : value);
 
 export const odometer = (label = 'Odometer') => number(label, 0, 5e6, '0 and 5,000,000 km');
-const vehicleIds = () =>
-    list('Vehicles', undefined, MAX_FLEET_REQUEST).test(
+export const ids = (label, most = MAX_FLEET_REQUEST) =>
+    list(label, undefined, most).test(
         'ids',
         '${label} must be a list of ids',
-        (ids) => !ids || ids.every((id) => typeof id === 'string' && /^[\w-]{1,64}$/.test(id)),
+        (given) => !given || given.every((id) => typeof id === 'string' && /^[\w-]{1,64}$/.test(id)),
     );
-export const someVehicleIds = () => required(vehicleIds()).min(1, 'Choose at least one vehicle');
+export const someVehicleIds = () => required(ids('Vehicles')).min(1, 'Choose at least one vehicle');
 export const deviceSerial = () =>
     required(text('Device serial').transform(compact)).matches(/^\d{12}$/, '${label} must be 12 digits');
 
@@ -38,5 +38,5 @@ export const newVehicleSchema = shape({
 
 export const vehicleEditSchema = partial(details);
 export const commandSchema = shape({ type: required(choice('Type', COMMAND_TYPES)) });
-export const vehicleChoiceSchema = shape({ vehicleIds: vehicleIds() });
+export const vehicleChoiceSchema = shape({ vehicleIds: ids('Vehicles') });
 export const copySchema = shape({ vehicleIds: someVehicleIds() });

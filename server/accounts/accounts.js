@@ -15,3 +15,11 @@ export const addMember = (tx, membership) =>
         .values({ id: randomUUID(), limited: 0, createdAt: tx.now, ...membership })
         .onConflict((clash) => clash.doNothing())
         .execute();
+
+/** Changes to an account's people and groups take turns. */
+export const lockAccount = (tx, id) =>
+    tx.db
+        .updateTable('accounts')
+        .set((eb) => ({ name: eb.ref('name') }))
+        .where('id', '=', id)
+        .execute();

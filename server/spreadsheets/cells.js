@@ -1,29 +1,10 @@
 // Values as spreadsheets write them. A reader gives `{value}`, or a `{problem}` for one that it would have to guess at.
 import { isValid } from 'date-fns/isValid';
 import { parse } from 'date-fns/parse';
+import { check } from '#rules/schemas/fields.js';
 import { toDateString } from '#rules/time.js';
-import { inChunks } from '../chunks.js';
-
-/** Reads either decimal mark. "12,345" is 12345 where whole numbers are usual, and otherwise has to say more. */
-export function readNumber(typed, { prefersWhole, delimiter }) {
-    if (typed == null) return { value: null };
-    const text = typed
-        .replace('−', '-')
-        .replace(/^\$\s?|\s?\$$/, '')
-        .replace(/(?<=\d)[\s'’](?=\d{3}(\D|$))/g, '');
-    const marks = /^[-+]?[1-9]\d{0,2}([.,])\d{3}(\1\d{3})*(?:(?!\1)[.,]\d+)?$/.exec(text);
-    const isAmbiguous = marks && text.match(/[.,]/g).length === 1;
-    if (isAmbiguous && prefersWhole && (marks[1] === '.' || delimiter === ';')) {
-        return {
-            problem: `${typed} could be read two ways; write it with no thousands separator and at most two decimals`,
-        };
-    }
-    const isGrouped = marks && (prefersWhole || !isAmbiguous);
-    const plain = (isGrouped ? text.replaceAll(marks[1], '') : text).replace(',', '.');
-    return /^[-+]?(\d+\.?\d*|\.\d+)(e[-+]?\d+)?$/i.test(plain)
-        ? { value: Number(plain) }
-        : { problem: `${typed} is not a number` };
-}
+import { toKm } from '#rules/units.js';
+import { mapPaced } from './pacing.js';
 
 /** A spreadsheet takes a serial for a number, and may save it with thousands separators or decimals, or round it. */
 export function readSerial(typed) {
@@ -33,18 +14,17 @@ export function readSerial(typed) {
 }
 
 const TIME_OF_DAY = /[T ]\d\d?:\d\d.*$/;
+const dayPart = (typed) => typed.replace(TIME_OF_DAY, '');
 // Two-digit years are read as the ones nearest to this.
 const CENTURY = new Date(2050, 0);
 
 function dateIn(typed, formats) {
-    const words = typed
-        .replace(TIME_OF_DAY, '')
-        .replace(/[\s,./-]+/g, ' ')
-        .trim();
-    const date = formats
-        .map((format) => parse(words, format, CENTURY))
-        .find((found) => isValid(found) && found.getFullYear() > 1900);
-    return date && toDateString(date);
+    const words = typed.replace(/[\s,./-]+/g, ' ').trim();
+    for (const format of formats) {
+        const date = parse(words, format, CENTURY);
+        if (isValid(date) && date.getFullYear() > 1900) return toDateString(date);
+    }
+    return null;
 }
 
 const withYears = (...formats) => formats.flatMap((format) => [`${format} yy`, `${format} yyyy`]);
@@ -56,19 +36,55 @@ function inEachOrder(typed) {
     return ORDERS.map((formats) => clear ?? dateIn(typed, formats));
 }
 
-/** Returns the reader for a column of dates. 1/2/2027 is read only if the column's other dates show which order it uses. */
-export async function dateReader(column) {
-    const distinct = [...new Set(column)].filter(Boolean);
-    const readings = new Map(await inChunks(distinct, (chunk) => chunk.map((typed) => [typed, inEachOrder(typed)])));
+/**
+ * Returns the reader for a column of dates. 1/2/2027 is read only if the column's other dates show which order it
+ * uses, or else in the `usualOrder`, which is `monthFirst` or `dayFirst`.
+ */
+export async function dateReader(column, usualOrder) {
+    const distinct = [...new Set(column.filter(Boolean).map(dayPart))];
+    const readings = new Map(await mapPaced(distinct, (typed) => [typed, inEachOrder(typed)]));
     const known = [...readings.values()];
     const [monthFirst, dayFirst] = [0, 1].map((order) => known.some((dates) => dates[order] && !dates[1 - order]));
     return (typed) => {
         if (typed == null) return { value: null };
-        const dates = readings.get(typed);
+        const dates = readings.get(dayPart(typed));
         const possible = [...new Set(dates.filter(Boolean))];
         if (possible.length === 0) return { problem: `${typed} is not a date; write it like 2027-01-31` };
         if (possible.length === 1) return { value: possible[0] };
         if (monthFirst !== dayFirst) return { value: dates[Number(dayFirst)] };
+        if (usualOrder && !monthFirst) return { value: dates[Number(usualOrder === 'dayFirst')] };
         return { problem: `${typed} could be read two ways; write it as ${possible.join(' or ')}` };
     };
+}
+
+/** Three columns for one distance: `name` in the importer's unit, and `nameKm` and `nameMi`, whose headings say. */
+export const distanceColumns = (name, headings) => ({
+    [name]: headings,
+    [`${name}Km`]: headings.map((heading) => `${heading} (km)`),
+    [`${name}Mi`]: headings.map((heading) => `${heading} (mi)`),
+});
+
+/** The kilometres in whichever of a row's `distanceColumns` is filled. */
+export function readDistance({ cells, number }, name, units, options) {
+    const unitsOf = { [`${name}Km`]: 'km', [`${name}Mi`]: 'mi', [name]: units };
+    const column = Object.keys(unitsOf).find((filled) => cells[filled]) ?? name;
+    const reading = number(column, options);
+    return reading.value == null ? reading : { value: toKm(reading.value, unitsOf[column]) };
+}
+
+/**
+ * Checks a row against a schema. `readings` are the fields that came from a reader, and replace those in `values`.
+ * Returns the `fields` at fault, all of them, or null; and the `value`, which holds every field that is right.
+ */
+export function checkRow(schema, values, readings = {}) {
+    const [input, problems] = [{ ...values }, {}];
+    for (const [field, { value, problem }] of Object.entries(readings)) {
+        input[field] = value;
+        if (problem) problems[field] = [schema.fields[field]?.spec.label, problem].filter(Boolean).join(': ');
+    }
+    const { value, fields: refused } = check(schema, input);
+    const fields = { ...refused, ...problems };
+    if (Object.keys(fields).length === 0) return { value, fields: null };
+    for (const field in fields) delete input[field];
+    return { value: schema.cast(input, { assert: false }), fields };
 }

@@ -1,50 +1,111 @@
-import { importQuery } from '#rules/schemas/queries.js';
+import { importQuery } from '#rules/schemas/imports.js';
 import { inChunks } from '../chunks.js';
+import { listJson } from '../http/longList.js';
 import { Refusal } from '../refusal.js';
-import { readTable } from './table.js';
+import { openTable } from './openTable.js';
+import { mapPaced } from './pacing.js';
 
-const MAX_IMPORT_ROWS = 10000;
-const MOST_BYTES = 4 * 1024 * 1024;
+const FILE_TYPES = [
+    'text/csv',
+    'application/vnd.openxmlformats-officedocument.spreadsheetml.sheet',
+    'application/gpx+xml',
+    'application/octet-stream',
+];
 
-async function readRows(table, { readEntry, keyField, keyName }) {
+async function readEntries(table, { readEntry, keyField, keyName, keyOf = (entry) => entry[keyField] }) {
     const firstLineOf = new Map();
-    return inChunks(table, (chunk) =>
-        chunk.map((row) => {
-            const { value, fields = null } = row.problem ? { fields: { row: row.problem } } : readEntry(row);
-            const repeated = firstLineOf.get(value?.[keyField]);
-            if (value && !repeated) firstLineOf.set(value[keyField], row.line);
-            return {
-                row,
-                value,
-                fields: repeated ? { [keyField]: `This ${keyName} is also on line ${repeated}` } : fields,
-            };
-        }),
+    const results = await mapPaced(table, (row) => {
+        const read = row.problem ? { fields: { row: row.problem } } : readEntry(row);
+        if (!read) return null;
+        const { value = null, fields = null } = read;
+        const key = value && keyOf(value);
+        if (firstLineOf.has(key)) {
+            const repeat = `This ${keyName} is also on line ${firstLineOf.get(key)}`;
+            return { row, value: null, fields: { ...fields, [keyField ?? 'row']: repeat }, skipped: null };
+        }
+        if (key != null) firstLineOf.set(key, row.line);
+        return { row, value, fields, skipped: null };
+    });
+    return results.filter(Boolean);
+}
+
+function reviewEntries(results, review) {
+    return inChunks(
+        results.filter(({ value }) => value),
+        async (chunk) => {
+            const verdicts = await review(chunk.map(({ value }) => value));
+            for (const [index, result] of chunk.entries()) {
+                const { fields, skipped } = verdicts[index] ?? {};
+                if (skipped)
+                    Object.assign(result, { skipped, value: result.fields ? null : result.value, fields: null });
+                else if (fields) result.fields = { ...fields, ...result.fields };
+            }
+        },
     );
 }
 
-/**
- * A route that reads a spreadsheet and, unless it is a `preview`, adds every row that has no errors.
- * `begin(request, table)` gives `readEntry(row)`, the `keyField` that no two entries may share and its `keyName`,
- * `add(entries)` and `describe(row, entry)`. Its `faultsOf(entries)`, if any, checks them against the database.
- */
-export function importRoute(api, noun, { needs, columns, required }, begin) {
-    const schema = { querystring: importQuery, summary: `Add ${noun} from a text/csv body` };
-    api.post(`/${noun}/import`, { needs, bodyLimit: MOST_BYTES, schema }, async (request) => {
-        if (!Buffer.isBuffer(request.body)) throw new Refusal('Send the file as a text/csv body');
-        const table = readTable(request.body, { columns, required, maxRows: MAX_IMPORT_ROWS });
-        if (table.length === 0) throw new Refusal(`The file has a header but no ${noun}`);
-        const importer = await begin(request, table);
-        const rows = await readRows(table, importer);
+function countReasons(skipped) {
+    const counts = {};
+    for (const { skipped: reason } of skipped) counts[reason] = (counts[reason] ?? 0) + 1;
+    return counts;
+}
 
-        const faultless = () => rows.filter(({ fields }) => !fields);
-        const faults = await importer.faultsOf?.(faultless().map(({ value }) => value));
-        if (faults) faultless().forEach((row, index) => (row.fields = faults[index]));
-        const ready = faultless().map(({ value }) => value);
-        if (!request.query.preview) await importer.add(ready);
-        return {
-            ready: ready.length,
-            added: request.query.preview ? 0 : ready.length,
-            rows: rows.map(({ row, value, fields }) => ({ line: row.line, fields, ...importer.describe(row, value) })),
-        };
+async function runImport(table, importer, { preview, limit }) {
+    const results = await readEntries(table, importer);
+    const review =
+        importer.review ??
+        (importer.faultsOf && (async (some) => (await importer.faultsOf(some)).map((fields) => ({ fields }))));
+    if (review) await reviewEntries(results, review);
+    const faulty = results.filter(({ fields }) => fields);
+    const skipped = results.filter((result) => result.skipped);
+    const ready = results.filter((result) => !result.fields && !result.skipped);
+    const entries = ready.map(({ value }) => value);
+    const outcome = preview || entries.length === 0 ? null : await importer.add(entries);
+    const summary = {
+        ready: ready.length,
+        added: preview ? 0 : (outcome?.added ?? ready.length),
+        faulty: faulty.length,
+        skipped: countReasons(skipped),
+        notes: [],
+        ...(await importer.summarize?.(entries)),
+    };
+    const listed = limit == null ? results : [faulty, ready, skipped].flatMap((kind) => kind.slice(0, limit));
+    return { summary, listed };
+}
+
+/**
+ * A route that reads a file and, unless it is a `preview`, adds every row that is new and has no errors.
+ * `begin(request, rows)` gives the importer:
+ * - `readEntry(row)`: `{value, fields}` as from `checkRow`, or null for a row that is no record, such as a total;
+ * - `keyField` or `keyOf(entry)`: what no two entries may share, called `keyName`;
+ * - `review(entries)`, optional: checks up to 200 against the database, giving each null, `{fields}`, or `{skipped}`
+ *   with a reason such as "already yours". An entry with errors comes too, without the fields at fault;
+ * - `add(entries)`: stores them, and returns `{added}` if that was fewer;
+ * - `describe(row, entry)`: what the answer says of a row. `entry` is null if the row has errors;
+ * - `summarize(entries)`, optional: more for the answer, such as `notes` for the reader.
+ */
+export function importRoute(api, noun, options, begin) {
+    const { path = `/${noun}/import`, needs, across, query, mostMb = 4, open = openTable, ...layout } = options;
+    for (const type of FILE_TYPES.filter((wanted) => !api.hasContentTypeParser(wanted)))
+        api.addContentTypeParser(type, { parseAs: 'buffer' }, (request, bytes, done) => done(null, bytes));
+    const schema = { querystring: importQuery(query), summary: `Add ${noun} from a file, sent as the body` };
+
+    api.post(path, { needs, across, bodyLimit: mostMb * 2 ** 20, schema }, async (request, reply) => {
+        if (!Buffer.isBuffer(request.body))
+            throw new Refusal('Send the file as a text/csv or application/octet-stream body');
+        const { rows, mapping } = await open(request.body, layout, request.query.columns?.split(','));
+        if (rows.length === 0) throw new Refusal(`The file holds no ${noun}`);
+        const importer = await begin(request, rows);
+        const { summary, listed } = await runImport(rows, importer, request.query);
+        const rowsJson = await listJson(listed, (chunk) =>
+            chunk.map(({ row, value, fields, skipped }) => ({
+                line: row.line,
+                fields,
+                skipped,
+                ...importer.describe(row, fields ? null : value),
+            })),
+        );
+        const headJson = JSON.stringify({ ...summary, ...mapping }).slice(0, -1);
+        return reply.type('application/json').send(`${headJson},"rows":${rowsJson}}`);
     });
 }

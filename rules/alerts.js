@@ -30,6 +30,7 @@ const WORDING = {
     geofence_enter: ({ name }) => `Entered ${name}`,
     geofence_exit: ({ name }) => `Left ${name}`,
     service_due: ({ name }) => `${name} is due`,
+    disable_unconfirmed: () => 'The starter disable was not confirmed',
     tow: () => 'Moved with the engine off; it may be on tow',
 };
 
@@ -48,3 +49,9 @@ export function deliveryPlan(alert, user) {
         sms: wants('sms') && user.phone ? 0 : null,
     };
 }
+
+const SCREENS = { service_due: '/service', offline: '/device' };
+
+/** The screen of the app that deals with an alert. */
+export const alertPath = ({ type, vehicleId, tripId }) =>
+    tripId ? `/trips/${tripId}` : `/vehicles/${vehicleId}${SCREENS[type] ?? ''}`;

@@ -92,3 +92,9 @@ export async function watchTrips(tx, vehicle, points, { trips, speeding }) {
     if (alertsMemo(vehicle).watch.afterHours) watchAfterHours(vehicle, points, trips);
     for (const stretch of speeding) await watchSpeeding(tx, vehicle, stretch);
 }
+
+/** Judges a vehicle's new points, sorted by key, before its status takes them. `trips` are those that they touched. */
+export async function watchPoints(tx, vehicle, points, trips) {
+    for (const point of points) watchPoint(vehicle, point);
+    await watchTrips(tx, vehicle, points, { trips, speeding: [] });
+}

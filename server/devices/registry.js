@@ -8,9 +8,23 @@ const SYMBOLS = `${LETTERS}23456789`;
 const pick = (alphabet) => alphabet[randomInt(alphabet.length)];
 const newActivationCode = () => pick(LETTERS) + Array.from({ length: 7 }, () => pick(SYMBOLS)).join('');
 
+const IDENTIFIERS = { imei: 'IMEI', traccarId: 'Traccar identifier' };
 const NEW_DEVICE = {
     table: 'devices',
-    columns: ['id', 'activationHash', 'secretHash', 'imei', 'kind', 'controls', 'options', 'unlinkedAt'],
+    columns: [
+        'id',
+        'activationHash',
+        'secretHash',
+        'setupSecret',
+        'imei',
+        'traccarId',
+        'kind',
+        'controls',
+        'options',
+        'registeredBy',
+        'registeredAt',
+        'unlinkedAt',
+    ],
 };
 
 /** Random serials clash in about one large order in two hundred, so each is checked. */
@@ -28,50 +42,54 @@ async function freeSerials(tx, count) {
     return [...serials];
 }
 
-/** Codes and secrets are returned this once; only their hashes are kept. `options` are read by the device's adapter. */
-export function addDevices(
-    store,
-    {
-        count = 1,
-        imei = null,
-        hasIgnition = true,
-        kind = hasIgnition ? null : 'unwired',
-        controls = null,
-        options = {},
-    } = {},
-) {
-    return store.write(async (tx) => {
-        if (imei && (await tx.db.selectFrom('devices').select('id').where('imei', '=', imei).executeTakeFirst())) {
-            throw new Refusal(`A device with the IMEI ${imei} is already registered`);
-        }
-        return (await freeSerials(tx, count)).map((serial) => {
-            const device = {
-                serial,
-                activationCode: newActivationCode(),
-                secret: newSecret(),
-            };
-            tx.put(NEW_DEVICE, {
-                id: device.serial,
-                activationHash: digest(device.activationCode),
-                secretHash: digest(device.secret),
-                imei,
-                kind,
-                controls: controls && JSON.stringify(controls),
-                options: JSON.stringify(options),
-                unlinkedAt: 0,
-            });
-            return device;
+async function refuseKnown(tx, details) {
+    for (const [column, name] of Object.entries(IDENTIFIERS)) {
+        const value = details[column];
+        if (value && (await tx.db.selectFrom('devices').select('id').where(column, '=', value).executeTakeFirst()))
+            throw new Refusal(`A device with the ${name} ${value} is already registered`);
+    }
+}
+
+/**
+ * Codes and secrets are returned this once, and only their hashes are kept. The exception is a phone `registeredBy` an
+ * account, whose secret stays readable for its QR code until it first reports. `options` are for the device's adapter.
+ */
+export async function putDevices(tx, { count = 1, hasIgnition = true, controls, options = {}, ...details }) {
+    await refuseKnown(tx, details);
+    const kind = details.kind ?? (hasIgnition ? null : 'unwired');
+    const commands = kind === 'phone' ? [] : controls;
+    return (await freeSerials(tx, count)).map((serial) => {
+        const [activationCode, secret] = [newActivationCode(), newSecret()];
+        tx.put(NEW_DEVICE, {
+            id: serial,
+            activationHash: digest(activationCode),
+            secretHash: digest(secret),
+            setupSecret: details.registeredBy ? secret : null,
+            imei: details.imei ?? null,
+            traccarId: details.traccarId ?? null,
+            kind,
+            controls: commands ? JSON.stringify(commands) : null,
+            options: JSON.stringify(options),
+            registeredBy: details.registeredBy ?? null,
+            registeredAt: tx.now,
+            unlinkedAt: 0,
         });
+        return { serial, activationCode, secret };
     });
 }
 
+export const addDevices = (store, details = {}) => store.write((tx) => putDevices(tx, details));
+
 /** Replaces a device's `activationCode` or `secret`. */
 export async function reissue(store, serial, credential) {
-    const [column, value] =
-        credential === 'secret' ? ['secretHash', newSecret()] : ['activationHash', newActivationCode()];
+    const value = credential === 'secret' ? newSecret() : newActivationCode();
     const found = await store.db
         .updateTable('devices')
-        .set({ [column]: digest(value) })
+        .set(
+            credential === 'secret'
+                ? { secretHash: digest(value), setupSecret: null }
+                : { activationHash: digest(value) },
+        )
         .where('id', '=', serial)
         .returning('id')
         .executeTakeFirst();
@@ -79,11 +97,19 @@ export async function reissue(store, serial, credential) {
     return { serial, [credential]: value };
 }
 
+export const forgetSetupSecret = ({ db }, serial, secret) =>
+    db
+        .updateTable('devices')
+        .set({ setupSecret: null })
+        .where('id', '=', serial)
+        .where('setupSecret', '=', secret)
+        .execute();
+
 export const devicesWithVehicles = ({ db }) =>
     db.selectFrom('devices').leftJoin('vehicles', 'vehicles.deviceSerial', 'devices.id');
 
 export const listDevices = (store) =>
     devicesWithVehicles(store)
-        .select(['devices.id as serial', 'imei', 'nickname as vehicle'])
+        .select(['devices.id as serial', 'kind', 'imei', 'traccarId', 'nickname as vehicle'])
         .orderBy('serial')
         .execute();

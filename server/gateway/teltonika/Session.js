@@ -1,3 +1,4 @@
+import { noteConnection } from '../connecting.js';
 import { ProtocolError, readLogin, readMessage, toPoint, uint32 } from './codec.js';
 import { Commander } from './Commander.js';
 
@@ -81,6 +82,7 @@ export class Session {
         this.#wiring = { startsEngine: 'start' in outputs, starterOutput: outputs.starter };
         this.#commander = new Commander(this.#socket, this.#context, { currentDevice: this.#currentDevice, outputs });
         await this.#onLogin(imei);
+        await noteConnection(this.#context.store, device);
         this.#socket.write(Buffer.of(1));
         this.#commanding = this.#commander
             .run()

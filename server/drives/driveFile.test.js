@@ -5,7 +5,7 @@ import { readDriveFile } from './driveFile.js';
 const FIX = { ts: Date.parse('2026-03-04T15:00:10Z'), lat: 40.125, lon: -75.5, speedKph: 36 };
 
 const read = (name, text) =>
-    readDriveFile(name, Buffer.from(text)).map(({ ts, lat, lon, speedKph }) => ({ ts, lat, lon, speedKph }));
+    readDriveFile(name, Buffer.from(text)).fixes.map(({ ts, lat, lon, speedKph }) => ({ ts, lat, lon, speedKph }));
 const gpx = (point) => `<?xml version="1.0"?><gpx><trk><trkseg>${point}</trkseg></trk></gpx>`;
 const TIME = '<time>2026-03-04T15:00:10Z</time>';
 
@@ -22,8 +22,39 @@ test('a CSV is read as loggers and spreadsheets write it', () => {
 });
 
 test('a GPX gives its track points, with metres a second as km/h', () => {
-    const text = gpx(`<trkpt lat="40.125" lon="-75.5">${TIME}<speed>10</speed></trkpt>`);
-    assert.deepEqual(read('Drive.GPX', text), [FIX]);
+    for (const speed of [
+        '<speed>10</speed>',
+        '<extensions><osmand:speed>10</osmand:speed></extensions>',
+        '<extensions><ns3:TrackPointExtension><ns3:speed>10</ns3:speed></ns3:TrackPointExtension></extensions>',
+    ]) {
+        assert.deepEqual(
+            read('Drive.GPX', gpx(`<trkpt lat="40.125" lon="-75.5">${TIME}${speed}</trkpt>`)),
+            [FIX],
+            speed,
+        );
+    }
+});
+
+test('saved routes and points without times are skipped and named, and the rest is read', () => {
+    const untimed = '<trkpt lat="41" lon="-75"/>';
+    const text = `<gpx><rte><rtept lat="1" lon="1"/></rte>
+        <trk><name>To the coast</name><trkseg>${untimed}${untimed}</trkseg></trk>
+        <trk><trkseg>${untimed}<trkpt lat="40" lon="-75">${TIME}<speed>-1</speed></trkpt></trkseg></trk></gpx>`;
+    const { fixes, skipped } = readDriveFile('a.gpx', Buffer.from(text));
+    assert.deepEqual(
+        fixes.map(({ lat, speedKph }) => [lat, speedKph]),
+        [[40, null]],
+    );
+    assert.deepEqual(skipped, [
+        'Route 1 is a plan, not a recording',
+        'The track “To the coast” has no times',
+        'Track 2 has 1 point with no time',
+    ]);
+});
+
+test('a time that names no zone is read in the one given', () => {
+    const text = 'ts,lat,lon\n2026-03-04 09:00:10,40,-75';
+    assert.equal(readDriveFile('a.csv', Buffer.from(text), { timeZone: 'America/Chicago' }).fixes[0].ts, FIX.ts);
 });
 
 test('a value that cannot be read is refused with its place, never guessed', () => {
@@ -34,7 +65,7 @@ test('a value that cannot be read is refused with its place, never guessed', () 
         ['a.csv', 'ts,lat,lon\n', /no points/],
         ['a.gpx', gpx(`<trkpt lat="40,1" lon="-75">${TIME}</trkpt>`), /Track point 1: lat/],
         ['a.gpx', gpx(`<trkpt lat="40" lon="">${TIME}</trkpt>`), /Track point 1: lon/],
-        ['a.gpx', gpx('<trkpt lat="40" lon="-75"/>'), /Track point 1: the time is missing/],
+        ['a.gpx', gpx('<trkpt lat="40" lon="-75"/>'), /no points with times. Track 1 has no times/],
         ['a.gpx', '<gpx><trk></gpx>', /Line 1/],
         ['a.gpx', '', /empty/],
     ]) {

@@ -1,0 +1,11 @@
+import { perform } from '@/services/actions';
+
+/** Resolves with the `deviceSerial` and `activationCode` of a new phone, ready to be linked to a vehicle. */
+export const registerPhone = (accountId) =>
+    perform(
+        'Register the phone',
+        'POST',
+        '/phones',
+        {},
+        { reloads: false, headers: accountId && { account: accountId } },
+    );

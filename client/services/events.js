@@ -1,4 +1,4 @@
-// The server's event stream. It reconnects by itself, and each connection starts with a full snapshot.
+// The server's event stream. It reconnects by itself. It carries only changes, so the fleet is read again on each `open`.
 import { createParser } from 'eventsource-parser';
 import { fetch } from 'expo/fetch';
 import { fromWire } from '#rules/wire.js';
@@ -21,7 +21,7 @@ const dispatch = (name, data) => handlers.get(name)?.forEach((handler) => handle
 async function listen(token, attempt, onOpen) {
     let watchdog = setTimeout(() => attempt.abort(), SILENCE);
     try {
-        const response = await fetch(`${serverUrl()}/api/events`, {
+        const response = await fetch(`${serverUrl()}/api/events?compact=true`, {
             headers: { authorization: `Bearer ${token}` },
             signal: attempt.signal,
         });

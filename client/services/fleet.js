@@ -4,6 +4,7 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import { create } from 'zustand';
 import { compareNames } from '#rules/names.js';
 import { UNKNOWN_STATUS } from '#rules/status.js';
+import { fromTables, handleOf } from '#rules/tables.js';
 import { read } from './api';
 import { onSessionEnd, useSession } from './session';
 
@@ -15,6 +16,7 @@ const statuses = new Map();
 const listeners = new Map();
 // What the open stream has said of each vehicle. It outranks a list, which may have been on its way for seconds.
 const streamed = new Map();
+let idOf = new Map();
 let [revision, loads, cacheTimer] = [0, 0, null];
 
 export const useFleet = create(() => NOTHING);
@@ -55,18 +57,23 @@ function setStatus(id, changes) {
     listeners.get(id)?.forEach((listener) => listener());
 }
 
+/** A vehicle that is not listed yet is known only by its handle, under which its news waits for it. */
 export function applyStatuses(changes) {
-    for (const change of changes) {
-        streamed.set(change.vehicleId, Object.assign(streamed.get(change.vehicleId) ?? {}, change));
-        setStatus(change.vehicleId, change);
+    for (const { vehicleId, ...change } of changes) {
+        const handle = handleOf(vehicleId);
+        streamed.set(handle, Object.assign(streamed.get(handle) ?? {}, change));
+        setStatus(idOf.get(handle) ?? vehicleId, change);
     }
     saveSoon();
 }
 
+export const applyTables = (tables) => applyStatuses(fromTables(tables));
+
 export const noteStreamLost = () => streamed.clear();
 
 function setVehicles(list) {
-    for (const { id, status } of list) setStatus(id, { ...status, ...streamed.get(id) });
+    idOf = new Map(list.map(({ id }) => [handleOf(id), id]));
+    for (const { id, status } of list) setStatus(id, { ...status, ...streamed.get(handleOf(id)) });
     const vehicles = list.map(({ status, ...vehicle }) => vehicle).sort((a, b) => compareNames(a.nickname, b.nickname));
     useFleet.setState({ vehicles, byId: new Map(vehicles.map((vehicle) => [vehicle.id, vehicle])), error: null });
     saveSoon();

@@ -5,7 +5,7 @@ import { read } from './api';
 import { shareAmongTabs } from './browserTabs';
 import { setReachable, useConnection } from './connection';
 import { onEvent, openEventStream } from './events';
-import { applyStatuses, loadFleet, noteStreamLost, restoreFleet } from './fleet';
+import { applyTables, loadFleet, noteStreamLost, restoreFleet } from './fleet';
 import { reload } from './queries';
 import { noteServerTime } from './serverClock';
 import { serverUrl, useSession } from './session';
@@ -36,15 +36,15 @@ export function startSync(token) {
         reachabilityShouldRun: () => false,
     });
     restoreFleet();
-    loadFleet();
     let wasLost = false;
 
     const stops = [
-        onEvent('status', applyStatuses),
+        onEvent('tables', applyTables),
         onEvent('clock', ({ now }) => noteServerTime(now)),
         onEvent('vehicles', debounced(loadFleet)),
         onEvent('changed', debounced(reload)),
         onEvent('lost', () => {
+            if (!wasLost) loadFleet();
             wasLost = true;
             noteStreamLost();
         }),
@@ -53,7 +53,8 @@ export function startSync(token) {
                 (user) => useSession.getState().token === token && useSession.setState({ user }),
                 () => {},
             );
-            if (wasLost) [loadFleet, loadConfig, reload].forEach((refresh) => refresh());
+            loadFleet();
+            if (wasLost) [loadConfig, reload].forEach((refresh) => refresh());
             wasLost = true;
         }),
     ];

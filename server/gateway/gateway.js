@@ -1,5 +1,5 @@
 // What a device can do, whatever its protocol. An adapter holds only its wire format, and calls this.
-import { isLiveDue } from '#rules/commands.js';
+import { isLiveDue, LIVE } from '#rules/commands.js';
 import { readPoint } from '#rules/points.js';
 import { recordReply, takeCommands } from '../commands/delivery.js';
 import { sharedLookUp } from '../db/lookUps.js';
@@ -9,6 +9,8 @@ import { notFound } from '../refusal.js';
 import { digest } from '../secrets.js';
 import { isLiveRequest, liveRequestTaker } from '../live/liveSchedule.js';
 import { createBatcher } from './batcher.js';
+import { tooBusy } from './overload.js';
+import { createStrain } from './strain.js';
 import { createWaitingRoom } from './waiting.js';
 
 const UNLINKED = 'The device is not linked to a vehicle';
@@ -18,6 +20,7 @@ const ONLY_QUEUED = { hasQueued: true, until: 0, nextAt: 0 };
 export function createGateway(store) {
     const enqueue = createBatcher(store);
     const takeLiveRequest = liveRequestTaker(store);
+    const strain = createStrain();
     const room = createWaitingRoom(store.events);
 
     const lookUp = (query, column) => sharedLookUp(store, query, column);
@@ -39,13 +42,15 @@ export function createGateway(store) {
         if (!agenda) return { isUnlinked: true, againIn: UNLINKED_RECHECK_MS };
         const take = (tx, vehicle) => (mayTake() ? takeCommands(tx, vehicle, limit) : []);
         const taken = agenda.hasQueued ? await enqueue(vehicleId, 0, take, { isUrgent: expectsCommand }) : [];
-        if (mayTake() && isLiveDue(agenda, store.now) && !(taken.length >= limit)) {
+        const mayAsk = !strain.isStrained();
+        if (mayAsk && mayTake() && isLiveDue(agenda, store.now) && !(taken.length >= limit)) {
             const request = await takeLiveRequest(vehicleId);
             if (request && !taken.some(({ type }) => type === 'locate')) taken.push(request);
         }
         if (taken.length) return { taken };
         if (expectsCommand) return look(vehicleId, { limit, mayTake });
-        return { againIn: agenda.until > Math.max(agenda.nextAt, store.now) ? agenda.nextAt - store.now : Infinity };
+        if (agenda.until <= Math.max(agenda.nextAt, store.now)) return { againIn: Infinity };
+        return { againIn: mayAsk ? agenda.nextAt - store.now : LIVE.interval };
     }
 
     async function nextCommands({ serial, vehicleId }, { waitMs, limit, connection }) {
@@ -86,6 +91,7 @@ export function createGateway(store) {
 
         /** Resolves once the points are on disk. */
         async report({ vehicleId }, points) {
+            if (!strain.admit() && !points.some((point) => point?.event === 'alarm')) throw tooBusy();
             if (vehicleId) return enqueue(vehicleId, points.length, (tx, vehicle) => ingest(tx, vehicle, points));
             return {
                 accepted: 0,

@@ -1,6 +1,5 @@
-import { toWire } from '#rules/wire.js';
+import { eventFrame, mergeChange, STATUS_FRAMES } from './frames.js';
 
-const GATHER_MS = 40;
 const MOST_WAITING_BYTES = 16 * 1024 * 1024;
 
 /**
@@ -8,61 +7,55 @@ const MOST_WAITING_BYTES = 16 * 1024 * 1024;
  * more than the fleet itself. Other events cannot merge; a viewer that falls too far behind on those is dropped.
  */
 export class Viewer {
-    #socket;
+    vehicleIds = new Set();
+    #output;
     #changes = new Map();
     #frames = [];
     #waitingBytes = 0;
-    #timer = null;
     #isReady = false;
 
-    constructor(user, socket) {
-        this.user = user;
-        this.#socket = socket.on('drain', () => this.#flush());
+    constructor({ user, format, openedAt }, output) {
+        Object.assign(this, { user, format, openedAt });
+        this.#output = output.on('drain', () => this.#catchUp());
+    }
+
+    get #canWrite() {
+        return this.#isReady && this.#output.writable && !this.#output.writableNeedDrain;
     }
 
     /** Changes that came while the snapshot was read follow it, so none is missed. */
-    begin(snapshotJson) {
-        this.#socket.write(`event: status\ndata: ${snapshotJson}\n\n`);
+    begin(snapshot) {
+        if (snapshot && this.#output.writable) this.#output.write(snapshot);
         this.#isReady = true;
-        this.#flush();
+        this.#catchUp();
     }
 
-    change(vehicleId, changes) {
-        this.#changes.set(vehicleId, Object.assign(this.#changes.get(vehicleId) ?? { vehicleId }, changes));
-        this.#flushSoon();
+    /** `whole` is the `changes` and the frames of the `others`, ready to be written. */
+    take({ changes, others, whole }) {
+        if (whole.length === 0) return;
+        if (this.#canWrite) return void this.#output.write(whole);
+        for (const change of changes) mergeChange(this.#changes, change.vehicleId, change);
+        if (others.length) this.#frames.push(others);
+        this.#waitingBytes += others.length;
+        if (this.#waitingBytes > MOST_WAITING_BYTES) this.close();
     }
 
     send(event, data) {
-        const frame = Viewer.#frame(event, data);
-        this.#frames.push(frame);
-        this.#waitingBytes += frame.length;
-        if (this.#waitingBytes > MOST_WAITING_BYTES) this.close();
-        else this.#flushSoon();
+        const frame = eventFrame(event, data);
+        this.take({ changes: [], others: frame, whole: frame });
     }
 
-    /** The app reconnects by itself, and starts again from a snapshot. */
+    /** The app reconnects by itself, and starts afresh. */
     close() {
-        this.#isReady = false;
-        if (this.#socket.writableNeedDrain) this.#socket.destroy();
-        else this.#socket.end();
+        if (this.#output.writableNeedDrain) this.#output.destroy();
+        else this.#output.end();
     }
 
-    static #frame = (event, data) => `event: ${event}\ndata: ${JSON.stringify(toWire(data))}\n\n`;
-
-    #flushSoon() {
-        this.#timer ??= setTimeout(() => this.#flush(), GATHER_MS);
-    }
-
-    #flush() {
-        clearTimeout(this.#timer);
-        this.#timer = null;
-        if (!this.#isReady || this.#socket.writableNeedDrain || this.#socket.writableEnded) return;
-        // The status goes first, so that a confirmed command finds its effect already shown.
-        const text =
-            (this.#changes.size ? Viewer.#frame('status', [...this.#changes.values()]) : '') + this.#frames.join('');
-        this.#changes.clear();
-        this.#frames = [];
-        this.#waitingBytes = 0;
-        if (text) this.#socket.write(text);
+    #catchUp() {
+        if (!this.#canWrite) return;
+        if (this.#changes.size) this.#frames.unshift(STATUS_FRAMES[this.format]([...this.#changes.values()]));
+        const owed = Buffer.concat(this.#frames);
+        [this.#changes, this.#frames, this.#waitingBytes] = [new Map(), [], 0];
+        if (owed.length) this.#output.write(owed);
     }
 }

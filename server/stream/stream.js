@@ -1,63 +1,78 @@
-import { accountOf, may } from '#rules/access.js';
+import { pipeline } from 'node:stream';
+import { isDeepStrictEqual } from 'node:util';
+import { constants, createGzip } from 'node:zlib';
+import { MINUTE } from '#rules/time.js';
+import { userOfSession } from '../access/users.js';
 import { listJson } from '../http/longList.js';
 import { tryLater } from '../refusal.js';
+import { bearerOf } from '../secrets.js';
 import { getStatuses } from '../state/queries.js';
+import { frameOf } from './frames.js';
 import { Viewer } from './Viewer.js';
+import { createViewers } from './viewers.js';
 
 export const STREAMS_PER_USER = 20;
 const HEARTBEAT_MS = 10000;
 
-/** Passes the store's events to the viewers who may see them. Returns the handler that opens a stream. */
-export function createStreams({ store, log }) {
-    const [ofUser, ofAccount] = [new Map(), new Map()];
-    const own = (userId) => [...(ofUser.get(userId) ?? [])];
-    const watching = (accountId, vehicleId) =>
-        [...(ofAccount.get(accountId) ?? [])].filter(
-            ({ user, vehicleIds }) => !vehicleId || !accountOf(user, accountId).limited || vehicleIds.has(vehicleId),
-        );
-    const closeAll = () => ofUser.forEach((viewers) => viewers.forEach((viewer) => viewer.close()));
+function openOutput(request, reply) {
+    const isZipped = /\bgzip\b/.test(request.headers['accept-encoding']);
+    reply.hijack();
+    reply.raw.writeHead(200, {
+        ...reply.getHeaders(),
+        ...(isZipped && { 'content-encoding': 'gzip' }),
+        'content-type': 'text/event-stream',
+        'cache-control': 'no-store',
+        'x-accel-buffering': 'no',
+        connection: 'close',
+    });
+    if (!isZipped) return reply.raw;
+    const gzip = createGzip({
+        level: 4,
+        flush: constants.Z_SYNC_FLUSH,
+        chunkSize: 128 * 1024,
+        writableHighWaterMark: 1024 * 1024,
+    });
+    // Either end failing closes the response, which is all that there is to do about it.
+    pipeline(gzip, reply.raw, () => {});
+    return gzip;
+}
 
-    const routes = {
-        status: ({ accountId, vehicleId, changes }) =>
-            watching(accountId, vehicleId).forEach((viewer) => viewer.change(vehicleId, changes)),
-        command: ({ accountId, command }) =>
-            watching(accountId, command.vehicleId).forEach((viewer) => viewer.send('command', command)),
-        fleet: ({ accountId }) => watching(accountId).forEach((viewer) => viewer.send('vehicles', {})),
-        alert: ({ userId, alert, push }) =>
-            own(userId).forEach((viewer) => viewer.send(push ? 'push' : 'alert', alert)),
-        changed({ userId, accountIds, isForStaff, change }) {
-            const concerned = accountIds.flatMap((id) =>
-                watching(id, change.vehicleId).filter(({ user }) => !isForStaff || may(user, 'lend', id)),
-            );
-            for (const viewer of new Set([...own(userId), ...concerned])) viewer.send('changed', change);
-        },
-        access({ userId, sessionId, accountId }) {
-            const ended = own(userId).filter(({ user }) => !sessionId || sessionId === user.sessionId);
-            const limited = watching(accountId).filter(({ user }) => accountOf(user, accountId).limited);
-            for (const viewer of [...ended, ...limited]) viewer.close();
-        },
-        resync: closeAll,
-        closing: closeAll,
-    };
-    for (const [kind, route] of Object.entries(routes)) store.events.on(kind, route);
+/** Returns the handler that opens a stream. */
+export function createStreams({ store, log }) {
+    const viewers = createViewers(store.events);
+
+    // A phone that lost its signal leaves a stream that looks alive for a quarter of an hour, so the oldest gives way.
+    function makeRoom(user) {
+        const open = viewers.own(user.id);
+        if (open.length < STREAMS_PER_USER) return;
+        if (store.now - open[0].openedAt < MINUTE)
+            throw tryLater(`A user may have at most ${STREAMS_PER_USER} open streams`, 429, 10);
+        viewers.remove(open[0]);
+        open[0].close();
+    }
+
+    async function begin(viewer, request) {
+        const { user, format } = viewer;
+        const needsIds = format === 'plain' || user.accounts.some(({ limited }) => limited);
+        const vehicleIds = needsIds ? await request.vehicleIds() : [];
+        viewer.vehicleIds = new Set(vehicleIds);
+        // Access may have ended between the request's own check and the viewer's joining.
+        if (!isDeepStrictEqual((await userOfSession(store, bearerOf(request)))?.accounts, user.accounts))
+            return viewer.close();
+        viewer.begin(
+            format === 'plain' && frameOf('status', await listJson(vehicleIds, (ids) => getStatuses(store, ids))),
+        );
+    }
 
     return async function openStream(request, reply) {
-        const { user } = request;
-        const vehicleIds = await request.vehicleIds();
-        if (own(user.id).length >= STREAMS_PER_USER)
-            throw tryLater(`An account may have at most ${STREAMS_PER_USER} open streams`, 429, 10);
+        const { user, query } = request;
+        makeRoom(user);
         if (reply.raw.destroyed) return;
-        reply.hijack();
-        reply.raw.writeHead(200, {
-            ...reply.getHeaders(),
-            'content-type': 'text/event-stream',
-            'cache-control': 'no-store',
-            'x-accel-buffering': 'no',
-            connection: 'close',
-        });
-        const viewer = Object.assign(new Viewer(user, reply.raw), { vehicleIds: new Set(vehicleIds) });
-        const places = [[ofUser, user.id], ...user.accounts.map(({ id }) => [ofAccount, id])];
-        for (const [viewers, id] of places) viewers.set(id, (viewers.get(id) ?? new Set()).add(viewer));
+        const viewer = new Viewer(
+            { user, format: query.compact ? 'compact' : 'plain', openedAt: store.now },
+            openOutput(request, reply),
+        );
+        viewers.add(viewer);
 
         const beat = () => (store.now < user.sessionEndsAt ? viewer.send('clock', { now: store.now }) : viewer.close());
         const heartbeat = setInterval(beat, HEARTBEAT_MS);
@@ -65,17 +80,12 @@ export function createStreams({ store, log }) {
         reply.raw.once('close', () => {
             clearInterval(heartbeat);
             store.events.off('clock', beat);
-            for (const [viewers, id] of places)
-                if (viewers.get(id).delete(viewer) && viewers.get(id).size === 0) viewers.delete(id);
+            viewers.remove(viewer);
         });
-
-        try {
-            const snapshot = await listJson(vehicleIds, (ids) => getStatuses(store, ids));
-            beat();
-            if (!reply.raw.writableEnded) viewer.begin(snapshot);
-        } catch (error) {
+        beat();
+        await begin(viewer, request).catch((error) => {
             log.error(error, 'A stream could not start');
             viewer.close();
-        }
+        });
     };
 }

@@ -1,9 +1,11 @@
 import assert from 'node:assert/strict';
 import { Writable } from 'node:stream';
 import { test } from 'node:test';
+import { fromTables, handleOf } from '#rules/tables.js';
 import { MINUTE, SECOND, toIso } from '#rules/time.js';
 import { SESSION_LIFETIME } from '../accounts/sessions.js';
 import { A, assertHas, north, oneCar } from '../testing/scenes.js';
+import { Audience } from './Audience.js';
 import { STREAMS_PER_USER } from './stream.js';
 import { Viewer } from './Viewer.js';
 
@@ -67,6 +69,24 @@ test('an account’s streams are limited, without limiting another’s', async (
     assert.equal((await world.events(await world.signUp())).status, 200);
 });
 
+test('streams that were left behind give way to a new one', async (t) => {
+    const { world, owner } = await oneCar(t);
+    const oldest = await world.events(owner);
+    for (let count = 1; count < STREAMS_PER_USER; count++) await world.events(owner);
+    await world.advance(2 * MINUTE);
+    assert.equal((await world.events(owner)).status, 200);
+    await oldest.ended;
+});
+
+test('a compact stream has no snapshot, and sends changes as tables', async (t) => {
+    const { world, owner, car } = await oneCar(t);
+    const events = await world.events(owner, '?compact=true');
+    await car.report({ locked: true });
+    const [change] = fromTables(await events.next('tables'));
+    assertHas(change, { vehicleId: handleOf(car.id), locked: true, updatedAt: world.now });
+    assert.ok(events.waiting.every(({ event }) => event !== 'status'));
+});
+
 /** A viewer whose socket takes one write, and the next only when `read` is called. */
 function stalledViewer(t) {
     t.mock.timers.enable({ apis: ['setTimeout'] });
@@ -76,15 +96,17 @@ function stalledViewer(t) {
         stalled.read = done;
     };
     stalled.socket = new Writable({ highWaterMark: 1, write });
-    stalled.viewer = new Viewer({}, stalled.socket);
+    stalled.viewer = new Viewer({ user: { accounts: [{ id: 'fleet' }] }, format: 'plain' }, stalled.socket);
     stalled.viewer.begin('[]');
+    stalled.audience = new Audience('fleet');
+    stalled.audience.viewers.add(stalled.viewer);
     return stalled;
 }
 
 test('a slow viewer is owed only each vehicle’s latest state', (t) => {
     const stalled = stalledViewer(t);
     for (let speedKph = 1; speedKph <= 1000; speedKph++) {
-        stalled.viewer.change('van', { speedKph, ...(speedKph === 1 && { locked: true }) });
+        stalled.audience.change('van', { speedKph, ...(speedKph === 1 && { locked: true }) });
         t.mock.timers.tick(100);
     }
     stalled.read();

@@ -2,9 +2,9 @@ import { EventEmitter, once } from 'node:events';
 import { EventSourceParserStream } from 'eventsource-parser/stream';
 
 /** Opens a user's event stream. `next(name, matches)` takes the first such event not yet taken, waiting for it if need be. */
-export async function openEvents(origin, { token }) {
+export async function openEvents(origin, { token }, query = '') {
     const closing = new AbortController();
-    const response = await fetch(`${origin}/api/events`, {
+    const response = await fetch(`${origin}/api/events${query}`, {
         headers: { authorization: `Bearer ${token}` },
         signal: closing.signal,
     });

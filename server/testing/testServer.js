@@ -55,7 +55,7 @@ export async function testServer(
         addDevice: async (options) => (await addDevices(world.store, options))[0],
         addVehicle: async (user, more, deviceOptions) =>
             addVehicle(send, user, await world.addDevice(deviceOptions), more, clock),
-        events: (user) => openEvents(world.origin, user),
+        events: (user, query) => openEvents(world.origin, user, query),
         async signUpLender(timeZone = 'UTC') {
             const user = await signUp(send);
             const { id } = await createOrganization(world.store, { name: 'Test Finance', timeZone });

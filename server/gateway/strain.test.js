@@ -1,0 +1,33 @@
+import assert from 'node:assert/strict';
+import { test } from 'node:test';
+import { createStrain } from './strain.js';
+
+for (const [name, turns, admitted] of [
+    ['a busy server that keeps up', [[100, 60, 300]], 300],
+    ['a burst that passes', [[2, 1000, 5000]], 5000],
+    ['a slow machine with few reports', [[20, 500, 100]], 100],
+    ['a server past its ceiling', [[20, 400, 2000]], 200],
+    [
+        'the same, once the load has eased',
+        [
+            [20, 400, 2000],
+            [120, 50, 10],
+            [1, 50, 2000],
+        ],
+        2000,
+    ],
+]) {
+    test(`${name} admits ${admitted} reports in its last turn`, (t) => {
+        t.mock.timers.enable({ apis: ['setTimeout'] });
+        let [now, last] = [0, 0];
+        const strain = createStrain(() => now);
+        for (const [count, ms, reports] of turns) {
+            for (let turn = 0; turn < count; turn++) {
+                last = Array.from({ length: reports }, strain.admit).filter(Boolean).length;
+                now += ms;
+                t.mock.timers.tick(50);
+            }
+        }
+        assert.equal(last, admitted);
+    });
+}

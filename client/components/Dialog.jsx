@@ -4,7 +4,7 @@ import Button from './Button';
 import Grid from './Grid';
 import Label from './Label';
 
-export default function Dialog({ title, message, action, isDangerous, answer }) {
+export default function Dialog({ title, message, action, refusal = 'Cancel', isDangerous, answer }) {
     return (
         <Modal
             transparent
@@ -18,8 +18,13 @@ export default function Dialog({ title, message, action, isDangerous, answer }) 
                     <Label kind="heading">{title}</Label>
                     <Label dim>{message}</Label>
                     <Grid>
-                        <Button title="Cancel" onPress={() => answer(false)} />
-                        <Button kind={isDangerous ? 'danger' : 'primary'} title={action} onPress={() => answer(true)} />
+                        <Button title={refusal} onPress={() => answer(false)} />
+                        <Button
+                            guarded
+                            kind={isDangerous ? 'danger' : 'primary'}
+                            title={action}
+                            onPress={() => answer(true)}
+                        />
                     </Grid>
                 </View>
             </View>

@@ -11,8 +11,8 @@ export default function Form({ form, action, children }) {
     return (
         <Column gap={space.card}>
             {children}
-            {message ? <Notice tone="danger" text={message} /> : null}
-            <Button tall kind="primary" title={action} isBusy={form.isSending} onPress={form.submit} />
+            {message ? <Notice tone={general ? form.tone : 'danger'} text={message} /> : null}
+            <Button tall guarded kind="primary" title={action} isBusy={form.isSending} onPress={form.submit} />
         </Column>
     );
 }

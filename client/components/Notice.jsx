@@ -23,8 +23,8 @@ export default function Notice({ tone = 'info', icon, text, actions = [], onClos
         >
             <Icon name={icon ?? usualIcon} color={color} />
             <Label style={styles.text}>{text}</Label>
-            {actions.map(({ label, onPress }) => (
-                <Button key={label} kind="link" title={label} onPress={onPress} />
+            {actions.map(({ label, guarded, onPress }) => (
+                <Button guarded={guarded} key={label} kind="link" title={label} onPress={onPress} />
             ))}
             {onClose && <Button iconOnly kind="link" icon="close" title="Close message" onPress={onClose} />}
         </Row>

@@ -6,9 +6,9 @@ import { dismissToast, useOverlays } from '@/services/overlays';
 import Dialog from './Dialog';
 import Notice from './Notice';
 
-function closing(id, { label, onPress }) {
+function closing(id, { onPress, ...action }) {
     return {
-        label,
+        ...action,
         onPress() {
             dismissToast(id);
             onPress();

@@ -4,13 +4,14 @@ import { colors, size, space } from '@/constants/theme';
 import { useLayout } from '@/hooks/useLayout';
 import Backdrop from './Backdrop';
 import Column from './Column';
+import DataTable from './DataTable';
 import Header from './Header';
 import OfflineBanner from './OfflineBanner';
 
 const Gap = () => <View style={styles.gap} />;
 
-/** A scrolling page under a header. With `list`, the props of a FlatList, the children lead into that list. */
-export default function Screen({ width = size.page, onRefresh, list, children, ...header }) {
+/** A scrolling page under a header. The children lead into any `list` (a FlatList's props) or `table` (a DataTable's). */
+export default function Screen({ width = size.page, onRefresh, list, table, children, ...header }) {
     const { insets, barSpace } = useLayout();
     const [isRefreshing, setIsRefreshing] = useState(false);
 
@@ -32,7 +33,7 @@ export default function Screen({ width = size.page, onRefresh, list, children, .
             ) : undefined,
     };
     const content = (
-        <Column gap={space.gutter} style={list && styles.lead}>
+        <Column gap={space.gutter} style={(list || table) && styles.lead}>
             <Header {...header} />
             <OfflineBanner />
             {children}
@@ -41,7 +42,9 @@ export default function Screen({ width = size.page, onRefresh, list, children, .
     return (
         <Backdrop title={header.title}>
             <KeyboardAvoidingView behavior="padding" style={[styles.fill, { marginTop: insets.top }]}>
-                {list ? (
+                {table ? (
+                    <DataTable {...scrolling} lead={content} {...table} />
+                ) : list ? (
                     <FlatList
                         key={list.numColumns}
                         {...scrolling}

@@ -9,24 +9,36 @@ const TIMEOUT = 15000;
 // A proxy answers these when the server behind it is gone.
 const GATEWAY_ERRORS = [502, 503, 504];
 
-/** `isUnreachable` means that the request may not have arrived. Otherwise `message` and `fields` are the server's. */
+function refusalIn(response) {
+    if (!response?.headers['content-type']?.includes('json')) return {};
+    // A refused download arrives as bytes too.
+    return response.data instanceof ArrayBuffer ? JSON.parse(new TextDecoder().decode(response.data)) : response.data;
+}
+
+/** `isUnreachable` means that the request may not have arrived. Otherwise it has the fields of the server's refusal. */
 class ApiError extends Error {
     constructor(response) {
-        const body = typeof response?.data === 'object' ? response.data : {};
+        const body = refusalIn(response);
         super(body.message ?? 'Can’t reach the server. Check your connection.');
-        Object.assign(this, { status: response?.status, fields: body.fields, needsConfirm: body.needsConfirm });
+        Object.assign(this, body, { status: response?.status });
         this.isUnreachable = !response || GATEWAY_ERRORS.includes(response.status);
     }
 }
 
-export async function request(method, path, { headers, ...options } = {}) {
-    const { token } = useSession.getState();
+export const addressOf = (path, params) => axios.getUri({ url: `/api${path}`, params });
+
+/** Takes axios's options, and `account` for another account than the one that this window shows. */
+export async function request(method, path, { headers, account, ...options } = {}) {
+    const { token, user } = useSession.getState();
     try {
         const response = await axios({
             method,
             url: `${serverUrl()}/api${path}`,
             timeout: TIMEOUT,
-            headers: { ...(token && { authorization: `Bearer ${token}` }), ...headers },
+            headers: {
+                ...(token && { authorization: `Bearer ${token}`, account: account ?? user?.accountId }),
+                ...headers,
+            },
             ...options,
         });
         noteServerTime(Number(response.headers['server-time'] ?? NaN));
@@ -41,4 +53,4 @@ export async function request(method, path, { headers, ...options } = {}) {
     }
 }
 
-export const read = (path, params) => request('GET', path, { params });
+export const read = (path, params, options) => request('GET', path, { params, ...options });

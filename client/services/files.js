@@ -1,6 +1,7 @@
 import { getDocumentAsync } from 'expo-document-picker';
 import { File, Paths } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
+import { typeOfFile } from '@/constants/fileTypes';
 
 /** Resolves with `{name, bytes}`, or with null when the user backs out. */
 export async function pickFile() {
@@ -8,9 +9,12 @@ export async function pickFile() {
     return assets && { name: assets[0].name, bytes: await new File(assets[0].uri).arrayBuffer() };
 }
 
-export async function saveCsv(name, bytes) {
-    const file = new File(Paths.cache, name);
+/** Hands a file to the share sheet, or on the web to the downloads. Its type is taken from its name. */
+export async function saveFile(name, bytes) {
+    const file = new File(Paths.cache, name.replace(/[\\/:*?"<>|#%]/g, '-'));
     file.create({ overwrite: true });
     file.write(new Uint8Array(bytes));
-    await shareAsync(file.uri, { mimeType: 'text/csv', UTI: 'public.comma-separated-values-text' });
+    await shareAsync(file.uri, typeOfFile(name));
 }
+
+export const saveCsv = saveFile;

@@ -18,11 +18,14 @@ export function showToast({ tone = 'good', actions = [], ...toast }) {
         // One confirmation at a time is enough; the newest is the one that was waited for.
         const crowdedOut = [
             ...toasts.filter(({ stays }) => !stays).slice(0, 1 - MOST_PASSING),
-            ...toasts.filter((old) => old.tone === 'good' && old.actions.length === 0),
+            ...toasts.filter(
+                (old) => old.tone === 'good' && (old.actions.length === 0 || (tone === 'good' && actions.length > 0)),
+            ),
         ];
         return { toasts: [...toasts.filter((old) => !crowdedOut.includes(old)), { ...toast, id, tone, actions }] };
     });
     if (!toast.stays) setTimeout(() => dismissToast(id), actions.length ? 2 * SHOWN_FOR : SHOWN_FOR);
+    return id;
 }
 
 /** Asks in a dialog, and resolves with whether the user agreed. */

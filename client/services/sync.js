@@ -9,6 +9,7 @@ import { applyTables, loadFleet, noteStreamLost, restoreFleet } from './fleet';
 import { reload } from './queries';
 import { noteServerTime } from './serverClock';
 import { serverUrl, useSession } from './session';
+import { loadUser } from './user';
 
 const GATHER = 300;
 
@@ -43,16 +44,14 @@ export function startSync(token) {
         onEvent('clock', ({ now }) => noteServerTime(now)),
         onEvent('vehicles', debounced(loadFleet)),
         onEvent('changed', debounced(reload)),
+        onEvent('changed', debounced(loadUser)),
         onEvent('lost', () => {
             if (!wasLost) loadFleet();
             wasLost = true;
             noteStreamLost();
         }),
         onEvent('open', () => {
-            read('/me').then(
-                (user) => useSession.getState().token === token && useSession.setState({ user }),
-                () => {},
-            );
+            loadUser();
             loadFleet();
             if (wasLost) [loadConfig, reload].forEach((refresh) => refresh());
             wasLost = true;

@@ -68,13 +68,15 @@ export function number(label, min, max, range = `${formatNumber(min)} and ${form
 
 export const integer = (...args) => number(...args).integer('${label} must be a whole number');
 
-export function money(label) {
+/** Also takes a dollar sign, before or after any minus. */
+export const parseMoney = (typed) =>
+    parseNumber(typeof typed === 'string' ? typed.replace(/^\s*([-+]?)\$\s*(?=\S)/, '$1') : typed);
+
+export function money(label, least = 0.01) {
     const isWholeCents = (value) => Math.abs(value * 100 - Math.round(value * 100)) < 1e-6;
-    return number(label, 0.01, 1e6, '0.01 and 1,000,000').test(
-        'cents',
-        '${label} must be in whole cents',
-        skipsEmpty(isWholeCents),
-    );
+    return number(label, least, 1e6, `${least === 0.01 ? least : formatNumber(least)} and 1,000,000`)
+        .transform((value, typed) => parseMoney(typed))
+        .test('cents', '${label} must be in whole cents', skipsEmpty(isWholeCents));
 }
 
 export const flag = (label) =>

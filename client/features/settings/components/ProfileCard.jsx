@@ -5,13 +5,13 @@ import Form from '@/components/Form';
 import { useForm } from '@/hooks/useForm';
 import { showToast } from '@/services/overlays';
 import { asTyped } from '@/utils/typedUnits';
-import { saveProfile } from '../services/profile';
+import { saveUser } from '@/services/user';
 
 export default function ProfileCard({ user }) {
     const form = useForm({
         schema: profileSchema,
         initial: { name: asTyped(user.name), phone: asTyped(user.phone) },
-        send: saveProfile,
+        send: (body, once, changes) => saveUser(changes()),
         onSaved: () => showToast({ text: 'Profile saved' }),
     });
     return (

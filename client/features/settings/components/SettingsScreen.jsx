@@ -12,7 +12,8 @@ import { registerForPush } from '@/features/alerts/services/alerts';
 import { askForNotifications, canAskForNotifications } from '@/features/alerts/services/PushChannel';
 import { toastError } from '@/services/actions';
 import { useSession } from '@/services/session';
-import { saveProfile, signOut } from '../services/profile';
+import { saveUser } from '@/services/user';
+import { signOut } from '../services/profile';
 import DistanceChoice from './DistanceChoice';
 import ProfileCard from './ProfileCard';
 
@@ -27,7 +28,7 @@ export default function SettingsScreen() {
     if (!user) return null;
     const setting = (name) => ({
         value: user[name],
-        onChange: (value) => saveProfile({ [name]: value }).catch(toastError),
+        onChange: (value) => saveUser({ [name]: value }).catch(toastError),
     });
 
     async function allowNotifications() {

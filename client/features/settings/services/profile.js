@@ -1,11 +1,6 @@
 import { stopLive } from '@/features/tracking/services/live';
-import { perform } from '@/services/actions';
 import { request } from '@/services/api';
-import { endSession, useSession } from '@/services/session';
-
-export async function saveProfile(changes) {
-    useSession.setState({ user: await perform('Save settings', 'PATCH', '/me', changes) });
-}
+import { endSession } from '@/services/session';
 
 /** The phone forgets its session even when the server cannot be told. */
 export async function signOut() {

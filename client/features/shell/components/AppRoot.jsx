@@ -8,8 +8,9 @@ import { DarkTheme, Stack, ThemeProvider } from 'expo-router';
 import { lockAsync, OrientationLock } from 'expo-screen-orientation';
 import { StatusBar } from 'expo-status-bar';
 import { useEffect } from 'react';
-import { Dimensions, Platform, StyleSheet, View } from 'react-native';
+import { Dimensions, Platform, StyleSheet } from 'react-native';
 import Overlays from '@/components/Overlays';
+import PressWatcher from '@/components/PressWatcher';
 import { colors, size } from '@/constants/theme';
 import { startCrashReports } from '@/services/crashReports';
 import { keepAppOffline } from '@/services/offlineCopy';
@@ -42,7 +43,7 @@ export default function AppRoot() {
 
     if (!isRestored || !(hasFonts || fontError || IS_WEB)) return null;
     return (
-        <View style={styles.root}>
+        <PressWatcher style={styles.root}>
             <QueryClientProvider client={queries}>
                 <ThemeProvider value={THEME}>
                     <StatusBar style="light" />
@@ -60,7 +61,7 @@ export default function AppRoot() {
                     <Overlays />
                 </ThemeProvider>
             </QueryClientProvider>
-        </View>
+        </PressWatcher>
     );
 }
 

@@ -15,12 +15,13 @@ function refusalIn(response) {
     return response.data instanceof ArrayBuffer ? JSON.parse(new TextDecoder().decode(response.data)) : response.data;
 }
 
-/** `isUnreachable` means that the request may not have arrived. Otherwise it has the fields of the server's refusal. */
+/** `isUnreachable` means that the request may not have arrived. Otherwise `body` is the server's refusal. */
 class ApiError extends Error {
     constructor(response) {
         const body = refusalIn(response);
         super(body.message ?? 'Can’t reach the server. Check your connection.');
-        Object.assign(this, body, { status: response?.status });
+        const { fields, needsConfirm, alreadyDone, keyUsed } = body;
+        Object.assign(this, { status: response?.status, body, fields, needsConfirm, alreadyDone, keyUsed });
         this.isUnreachable = !response || GATEWAY_ERRORS.includes(response.status);
     }
 }

@@ -25,7 +25,7 @@ export default function Drawer({ title, isOpen, setIsOpen, children }) {
                     <View>
                         <Touchable aria-expanded={isOpen} style={styles.handle} onPress={() => setIsOpen(!isOpen)}>
                             <View style={styles.grip} />
-                            <Label kind="control" lines={1} style={styles.title}>
+                            <Label kind="control" lines={2} style={styles.title}>
                                 {title}
                             </Label>
                             <Icon name={isOpen ? 'chevron-down' : 'chevron-up'} color={colors.dim} />

@@ -23,29 +23,7 @@ jest.mock('expo-file-system', () => ({
     File: jest.fn((folder, name) => ({ uri: `${folder}/${name}`, create: jest.fn(), write: jest.fn() })),
 }));
 
-jest.mock('react-native-maps', () => {
-    const { Component, createElement } = require('react');
-    class MapView extends Component {
-        animateToRegion = jest.fn();
-        animateCamera = jest.fn();
-        componentDidMount() {
-            this.props.onMapReady();
-        }
-        render() {
-            return createElement('MapView', { testID: 'map', ...this.props });
-        }
-    }
-    const { default: AnimatedRegion } = jest.requireActual('react-native-maps/src/AnimatedRegion');
-    return {
-        __esModule: true,
-        default: MapView,
-        AnimatedRegion,
-        MarkerAnimated: 'Marker',
-        Polyline: 'Polyline',
-        Circle: 'Circle',
-        UrlTile: 'UrlTile',
-    };
-});
+jest.mock('react-native-maps', () => require('./strictMaps'));
 
 // The tests talk to a real server, through Node's HTTP in place of the phone's.
 jest.mock('axios', () => jest.requireActual('../../node_modules/axios/dist/node/axios.cjs'));

@@ -8,6 +8,7 @@ import { getMockContext } from 'expo-router/testing-library';
 import { Dimensions } from 'react-native';
 import { queries } from '@/services/queries';
 import { endSession, useSession } from '@/services/session';
+import { mapFaults } from './strictMaps';
 
 const APP = path.join(__dirname, '../../app');
 const VRS = path.join(__dirname, '../../../server/cli/vrs.js');
@@ -34,6 +35,7 @@ afterEach(async () => {
     cleanup();
     await act(async () => endSession());
     queries.clear();
+    expect(mapFaults.splice(0)).toEqual([]);
 });
 
 afterAll(async () => {

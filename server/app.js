@@ -3,9 +3,8 @@ import helmet from '@fastify/helmet';
 import Fastify, { LogController } from 'fastify';
 import { check } from '#rules/schemas/fields.js';
 import { drainOnClose } from './drain.js';
-import { deviceRoutes } from './gateway/native.js';
-import { osmandRoutes } from './gateway/osmand.js';
 import { appApi } from './api.js';
+import { gatewayRoutes } from './gateway/routes.js';
 import { answerError } from './http/errors.js';
 import { describeRoutes } from './http/openapi.js';
 import { tileRoutes } from './basemap/tileRoutes.js';
@@ -72,9 +71,7 @@ export async function buildApp(context) {
     drainOnClose(app, context.store.events);
     app.server.on('connection', () => context.store.events.emit('connected'));
     await describeRoutes(app);
-    await app.register(async (gateway) => [deviceRoutes, osmandRoutes].forEach((routes) => routes(gateway, context)), {
-        prefix: '/gateway',
-    });
+    await app.register(gatewayRoutes, { prefix: '/gateway', context });
     await app.register(forPeople, { context });
     return app;
 }

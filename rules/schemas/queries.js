@@ -18,7 +18,7 @@ const period = {
 export const pageQuery = shape(paging(100, 1000));
 export const tripsQuery = shape({ ...period, ...paging(100, 1000), fromDay: date('From'), toDay: date('To') });
 export const telemetryQuery = shape({ ...period, ...paging(1000, 10000) });
-export const fleetQuery = shape({ limit: integer('limit', 1, 1000), after: text('after') });
+export const fleetQuery = shape({ limit: integer('limit', 1, 1000), after: text('after'), groupId: text('groupId') });
 export const lookBackQuery = shape({ at: required(time('at')) });
 export const placeSearchQuery = shape({
     q: required(text('Search', 100)),

@@ -3,17 +3,17 @@ import { isLiveDue, LIVE } from '#rules/commands.js';
 import { readPoint } from '#rules/points.js';
 import { recordReply, takeCommands } from '../commands/delivery.js';
 import { sharedLookUp } from '../db/lookUps.js';
-import { devicesWithVehicles } from '../devices/registry.js';
+import { formerLifeEnd } from '../devices/activation.js';
 import { ingest } from '../ingest/ingest.js';
-import { notFound } from '../refusal.js';
-import { digest } from '../secrets.js';
+import { notFound, tryLater } from '../refusal.js';
 import { isLiveRequest, liveRequestTaker } from '../live/liveSchedule.js';
+import { mayBeBehind } from '../state/clock.js';
 import { createBatcher } from './batcher.js';
 import { tooBusy } from './overload.js';
+import { createReporting } from './reporting.js';
 import { createStrain } from './strain.js';
 import { createWaitingRoom } from './waiting.js';
 
-const UNLINKED = 'The device is not linked to a vehicle';
 const UNLINKED_RECHECK_MS = 2000;
 const ONLY_QUEUED = { hasQueued: true, until: 0, nextAt: 0 };
 
@@ -23,24 +23,26 @@ export function createGateway(store) {
     const strain = createStrain();
     const room = createWaitingRoom(store.events);
 
-    const lookUp = (query, column) => sharedLookUp(store, query, column);
-    const devices = devicesWithVehicles(store).select(['devices.id as serial', 'options', 'vehicles.id as vehicleId']);
-    const bySecretHash = lookUp(devices, 'secretHash');
-    const bySerial = lookUp(devices, 'devices.id');
-    const agendaOf = lookUp(
+    const reporting = createReporting(store, enqueue);
+    const agendaOf = sharedLookUp(
+        store,
         store.db
             .selectFrom('vehicleStates')
             .innerJoin('liveSchedules', 'liveSchedules.id', 'vehicleStates.id')
-            .select(['hasQueued', 'until', 'nextAt']),
+            .innerJoin('vehicles', 'vehicles.id', 'vehicleStates.id')
+            .select(['deviceSerial', 'hasQueued', 'until', 'nextAt']),
         'vehicleStates.id',
     );
 
     /** One look for commands. Returns those taken, or how long it will be until the next look is due. */
-    async function look(vehicleId, { limit, mayTake, expectsCommand }) {
+    async function look(vehicleId, { serial, limit, mayTake, expectsCommand }) {
         // A command that has just been announced does not wait a turn for the agenda to say so.
-        const agenda = expectsCommand ? ONLY_QUEUED : vehicleId && (await agendaOf(vehicleId));
-        if (!agenda) return { isUnlinked: true, againIn: UNLINKED_RECHECK_MS };
-        const take = (tx, vehicle) => (mayTake() ? takeCommands(tx, vehicle, limit) : []);
+        const agenda = expectsCommand
+            ? { ...ONLY_QUEUED, deviceSerial: serial }
+            : vehicleId && (await agendaOf(vehicleId));
+        if (agenda?.deviceSerial !== serial) return { isUnlinked: true, againIn: UNLINKED_RECHECK_MS };
+        const take = (tx, vehicle) =>
+            mayTake() && vehicle.deviceSerial === serial ? takeCommands(tx, vehicle, limit) : [];
         const taken = agenda.hasQueued ? await enqueue(vehicleId, 0, take, { isUrgent: expectsCommand }) : [];
         const mayAsk = !strain.isStrained();
         if (mayAsk && mayTake() && isLiveDue(agenda, store.now) && !(taken.length >= limit)) {
@@ -48,7 +50,7 @@ export function createGateway(store) {
             if (request && !taken.some(({ type }) => type === 'locate')) taken.push(request);
         }
         if (taken.length) return { taken };
-        if (expectsCommand) return look(vehicleId, { limit, mayTake });
+        if (expectsCommand) return look(vehicleId, { serial, limit, mayTake });
         if (agenda.until <= Math.max(agenda.nextAt, store.now)) return { againIn: Infinity };
         return { againIn: mayAsk ? agenda.nextAt - store.now : LIVE.interval };
     }
@@ -63,7 +65,7 @@ export function createGateway(store) {
                 const { expectsCommand } = waiter;
                 waiter.expectsCommand = false;
                 const found = mayTake()
-                    ? await look(vehicleId, { limit, mayTake, expectsCommand })
+                    ? await look(vehicleId, { serial, limit, mayTake, expectsCommand })
                     : { againIn: Infinity };
                 if (found.taken) {
                     waiter.dismissOlder();
@@ -74,7 +76,7 @@ export function createGateway(store) {
                 const wasCalled = await waiter.sleep(Math.max(1, Math.min(left, found.againIn)));
                 if (!wasCalled && left <= found.againIn) break;
                 if (!found.isUnlinked) continue;
-                ({ vehicleId } = await bySerial(serial));
+                ({ vehicleId } = await reporting.deviceBySerial(serial));
                 waiter.moveTo(vehicleId ?? serial);
             }
             return [];
@@ -85,28 +87,28 @@ export function createGateway(store) {
     }
 
     return {
-        deviceBySecret: (secret) => bySecretHash(digest(secret)),
-        deviceByImei: lookUp(devices, 'imei'),
+        ...reporting,
         isClosing: () => room.isClosing,
 
         /** Resolves once the points are on disk. */
-        async report({ vehicleId }, points) {
+        async report(device, points, options) {
             if (!strain.admit() && !points.some((point) => point?.event === 'alarm')) throw tooBusy();
-            if (vehicleId) return enqueue(vehicleId, points.length, (tx, vehicle) => ingest(tx, vehicle, points));
-            return {
-                accepted: 0,
-                duplicates: 0,
-                rejected: points.map((point, index) => ({ index, reason: UNLINKED })),
-            };
+            const answer = await reporting.report(device, points, options);
+            // A device discards what is rejected, and keeps what it is told to send again.
+            if (answer.rejected.some(({ reason }) => /ahead/.test(reason)) && (await mayBeBehind(store)))
+                throw tryLater('The server’s clock may be behind', 503, 60);
+            return answer;
         },
 
         /** Waits up to `waitMs` for commands. None is taken once `connection`, a stream, has closed. */
         nextCommands,
 
-        async reply({ vehicleId }, commandId, { ok, error, point }) {
+        async reply(device, commandId, { ok, error, point }) {
+            const { vehicleId, serial } = device;
             if (!vehicleId) throw notFound();
             const answer = await enqueue(vehicleId, 1, async (tx, vehicle) => {
-                const report = await ingest(tx, vehicle, point ? [point] : []);
+                if (vehicle.deviceSerial !== serial) return null;
+                const report = await ingest(tx, vehicle, point ? [point] : [], { after: formerLifeEnd(device) });
                 if (isLiveRequest(commandId)) return report;
                 const deviceTs = point && readPoint(point, tx.now).ts;
                 return (await recordReply(tx, vehicle, commandId, { ok, error, deviceTs })) && report;

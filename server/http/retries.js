@@ -1,4 +1,5 @@
 // A request repeated with the same `Idempotency-Key` gets the first answer again, and is not carried out twice.
+import { required, shape, text } from '#rules/schemas/fields.js';
 import { DAY } from '#rules/time.js';
 import { toWire } from '#rules/wire.js';
 import { Refusal } from '../refusal.js';
@@ -7,6 +8,15 @@ import { digest } from '../secrets.js';
 const KEPT_FOR = 7 * DAY;
 const DONE = { message: 'This was already done.', alreadyDone: true };
 const OTHER_REQUEST = 'This Idempotency-Key was already used for another request';
+
+const outcomeQuery = shape({
+    key: required(text('key', 200)),
+    method: required(text('method')),
+    url: required(text('url', 2000)),
+});
+
+const idOf = (user, { method, url, key }) => digest([user.id, method, url, key].join(' '));
+const findAnswer = ({ db }, id) => db.selectFrom('answers').selectAll().where('id', '=', id).executeTakeFirst();
 
 /** Writes the key in the work's own transaction, so that neither is ever stored without the other. */
 async function seal(tx, claim) {
@@ -41,13 +51,13 @@ export function answerRetries(api, store) {
     api.addHook('preValidation', async (request, reply) => {
         const key = request.headers['idempotency-key'];
         if (!key || !request.user || request.method === 'GET') return;
-        const id = digest([request.user.id, request.method, request.url, key].join(' '));
+        const id = idOf(request.user, { method: request.method, url: request.url, key });
         const asked = digest(Buffer.isBuffer(request.body) ? request.body : JSON.stringify(request.body ?? {}));
         while (underWay.has(id)) await underWay.get(id);
         const claim = (request.claim = { row: { id, asked, expiresAt: store.now + KEPT_FOR }, isNew: false });
         underWay.set(id, new Promise((resolve) => (claim.release = resolve)));
 
-        const first = await store.db.selectFrom('answers').selectAll().where('id', '=', id).executeTakeFirst();
+        const first = await findAnswer(store, id);
         claim.isNew = !first;
         if (!first) return;
         if (first.asked !== asked) throw new Refusal(OTHER_REQUEST, 422, { keyUsed: true });
@@ -77,5 +87,11 @@ export function answerRetries(api, store) {
             await fileAnswer(store, claim, reply.statusCode, body)?.catch((error) => request.log.error(error));
         underWay.delete(claim.row.id);
         claim.release();
+    });
+
+    const schema = { querystring: outcomeQuery, summary: 'Whether a request whose answer was lost was carried out' };
+    api.get('/outcome', { needs: 'self', schema }, async ({ user, query }) => {
+        const first = await findAnswer(store, idOf(user, query));
+        return first ? { done: true, answer: JSON.parse(first.body || 'null') } : { done: false };
     });
 }

@@ -1,5 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { POSTGRES_URL } from '../testing/database.js';
+import { databaseProxy } from '../testing/databaseProxy.js';
 import { oneLoan } from '../testing/lending.js';
 import { assertHas, assertRefused, oneCar } from '../testing/scenes.js';
 
@@ -54,3 +56,28 @@ test('an answer long enough to be compressed is replayed whole', async (t) => {
     assert.equal(first.headers['content-encoding'], 'gzip');
     assert.deepEqual(await owner.post('/locate', {}, KEY), first.body);
 });
+
+for (const [when, word] of [
+    ['after', 'commit\0'],
+    ['before', 'insert into "answers"'],
+]) {
+    test(
+        `a payment whose connection drops just ${when} its commit is recorded once`,
+        { skip: !POSTGRES_URL },
+        async (t) => {
+            let proxy;
+            async function prepare(settings) {
+                proxy = await databaseProxy(t, settings.databaseUrl);
+                settings.databaseUrl = proxy.url;
+            }
+            const { lender, path, loan } = await oneLoan(t, { dueIn: 5 }, { prepare, env: { LOG_LEVEL: 'silent' } });
+            proxy.loseAnswerTo(word);
+            assert.equal((await lender.request('POST', `${path}/payments`, { amount: 50 }, KEY)).status, 503);
+            assertHas(await lender.get(`/outcome?key=first&method=POST&url=/api${path}/payments`), {
+                done: when === 'after',
+            });
+            assertHas(await lender.post(`${path}/payments`, { amount: 50 }, KEY), { amount: 50 });
+            assertHas(await loan(), { amountDue: 200 });
+        },
+    );
+}

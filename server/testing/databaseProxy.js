@@ -5,10 +5,17 @@ import { connect, createServer } from 'node:net';
 export async function databaseProxy(t, databaseUrl) {
     const { hostname, port } = new URL(databaseUrl);
     const sockets = new Set();
-    let isCut = false;
+    let [isCut, fatalWord] = [false, null];
     const server = createServer((near) => {
         if (isCut) return near.resetAndDestroy();
         const far = connect(Number(port) || 5432, hostname);
+        near.on('data', (bytes) => {
+            if (!fatalWord || !bytes.includes(fatalWord)) return;
+            fatalWord = null;
+            far.unpipe(near)
+                .once('data', () => near.destroy())
+                .resume();
+        });
         for (const [from, to] of [
             [near, far],
             [far, near],
@@ -30,6 +37,8 @@ export async function databaseProxy(t, databaseUrl) {
     return {
         url: Object.assign(new URL(databaseUrl), { hostname: '127.0.0.1', port: server.address().port }).href,
         cut,
+        /** The next statement with this word in it is carried out, and its answer is lost. */
+        loseAnswerTo: (word) => (fatalWord = word),
         mend: () => (isCut = false),
     };
 }

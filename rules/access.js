@@ -22,3 +22,15 @@ export function allows(membership, permission) {
 export const accountOf = (user, accountId) => user.accounts.find(({ id }) => id === accountId);
 
 export const may = (user, permission, accountId = user.accountId) => allows(accountOf(user, accountId), permission);
+
+/** Where a person's own car goes. Everyone manages at least one account that is not a lender's. */
+export const ownAccountOf = (user) => user.accounts.find(({ role, lends }) => role === 'manager' && !lends);
+
+export const isLimited = ({ vehicleIds, groupIds }) => Boolean(vehicleIds || groupIds);
+
+/** Why a role and its limits cannot be given, or null. */
+export function accessFault(access) {
+    if (!isLimited(access)) return null;
+    if (access.role === 'manager') return 'A manager sees every vehicle, and cannot be limited';
+    return access.vehicleIds?.length || access.groupIds?.length ? null : 'Choose at least one vehicle or group';
+}

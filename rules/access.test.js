@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { allows, PERMISSIONS } from './access.js';
+import { accessFault, allows, PERMISSIONS } from './access.js';
 
 for (const [membership, expected] of [
     [undefined, []],
@@ -16,3 +16,15 @@ for (const [membership, expected] of [
         );
     });
 }
+
+test('only viewers and drivers are limited, and never to nothing', () => {
+    for (const [access, fault] of [
+        [{ role: 'manager' }, /^null$/],
+        [{ role: 'viewer', vehicleIds: null, groupIds: null }, /^null$/],
+        [{ role: 'driver', vehicleIds: [], groupIds: ['north'] }, /^null$/],
+        [{ role: 'driver', vehicleIds: [] }, /at least one/],
+        [{ role: 'manager', vehicleIds: ['van'] }, /cannot be limited/],
+    ]) {
+        assert.match(String(accessFault(access)), fault);
+    }
+});

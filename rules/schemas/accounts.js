@@ -9,7 +9,13 @@ const password = () =>
 const newPassword = () => password().min(8, '${label} must be at least ${min} characters');
 
 export const signInSchema = shape({ email: required(email()), password: password() });
-export const signUpSchema = shape({ email: required(email()), password: newPassword(), name: text('Name') });
+export const signUpSchema = shape({
+    email: required(email()),
+    password: newPassword(),
+    name: text('Name'),
+    locale: text('Locale'),
+    invitation: text('Invitation', 200),
+});
 export const forgotSchema = shape({ email: required(email()) });
 export const resetSchema = shape({ token: required(text('Reset link', 200)), password: newPassword() });
 export const pushTokenSchema = shape({ token: text('Token', 500) });
@@ -20,4 +26,8 @@ export const profileSchema = partial({
     units: required(choice('Distance unit', ['km', 'mi'])),
     tempUnits: required(choice('Temperature unit', ['C', 'F'])),
     channels: channels(),
+    // One switch each, so that two at once cannot undo each other.
+    channelsOn: channels(),
+    channelsOff: channels(),
+    accountId: required(text('Account')),
 });

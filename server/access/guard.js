@@ -1,5 +1,5 @@
 // The one place that decides who may call what. A route says what it `needs`, and its path names its subject.
-import { accountOf, may, PERMISSIONS, WHO_MAY } from '#rules/access.js';
+import { accountOf, may, ownAccountOf, PERMISSIONS, WHO_MAY } from '#rules/access.js';
 import { notFound, Refusal } from '../refusal.js';
 import { bearerOf } from '../secrets.js';
 import { isId, requirePermission, vehicleIdsFor } from './sight.js';
@@ -8,19 +8,24 @@ import { userOfSession } from './users.js';
 const NEEDS = ['nothing', 'self', ...PERMISSIONS];
 
 /** The account that the `Account` header names, or else the one that the user works in. */
-function chosenAccount({ user, headers }, needs) {
-    const named = accountOf(user, headers.account || user.accountId);
+const namedAccountId = ({ user, headers }) => headers.account || user.accountId;
+
+function chosenAccount(request, { needs, orOwn }) {
+    const { user } = request;
+    const named = accountOf(user, namedAccountId(request));
     if (!named) throw notFound();
-    const account = needs === 'lend' && !may(user, needs, named.id) ? accountOf(user, user.orgId) : named;
-    requirePermission(user, needs, account.id);
-    return account;
+    if (may(user, needs, named.id)) return named;
+    if (needs === 'lend') return accountOf(user, user.orgId);
+    if (orOwn) return ownAccountOf(user);
+    throw new Refusal(WHO_MAY[needs], 403);
 }
 
 /**
  * Every route gets `request.user`, unless it needs `nothing`. A permission is then checked on one of three things:
  * - the `request.subject` that an `:id` names, which lies in `request.account`;
  * - with `across: true`, the vehicles that the handler gets from `request.vehicleIds(choice)`;
- * - otherwise `request.account`, the account that the request is made in.
+ * - otherwise `request.account`, the account that the request is made in. With `orOwn: true`, someone who lacks the
+ *   permission there acts in their own account instead.
  */
 export function guardRoutes(api, store, subjects) {
     api.decorateRequest('user', null).decorateRequest('account', null).decorateRequest('subject', null);
@@ -29,7 +34,7 @@ export function guardRoutes(api, store, subjects) {
     });
 
     api.addHook('onRoute', (route) => {
-        const { needs, across = false, quiet = false } = route;
+        const { needs, across = false, quiet = false, orOwn = false } = route;
         if (!NEEDS.includes(needs)) throw new Error(`${route.method} ${route.url} does not say what it needs`);
         const [, kind, param, ...rest] = route.routePath.split('/');
         route.config = { ...route.config, needs, across, quiet, kind, isPublic: needs === 'nothing' };
@@ -42,11 +47,12 @@ export function guardRoutes(api, store, subjects) {
             request.user = await userOfSession(store, bearerOf(request));
             if (!request.user) throw new Refusal('Sign in to continue', 401);
             if (needs === 'lend' && !request.user.orgId) throw new Refusal(WHO_MAY.lend, 403);
-            if (needs !== 'self' && !hasSubject && !across) request.account = chosenAccount(request, needs);
+            if (needs !== 'self' && !hasSubject && !across) request.account = chosenAccount(request, { needs, orOwn });
         }
         async function findSubject(request) {
             const { user, params } = request;
-            const found = isId(params.id) && (await subjects[kind](store, user, params.id).executeTakeFirst());
+            if (!isId(params.id)) throw notFound();
+            const found = await subjects[kind](store, user, params.id, namedAccountId(request)).executeTakeFirst();
             if (!found) throw notFound();
             const { within, ...subject } = found;
             if (needs !== 'self') requirePermission(user, needs, within ?? null);

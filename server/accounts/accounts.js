@@ -16,6 +16,15 @@ export const addMember = (tx, membership) =>
         .onConflict((clash) => clash.doNothing())
         .execute();
 
+export async function addOwnAccount(tx, user, id = randomUUID()) {
+    await addAccount(tx, { id, name: user.name ?? user.email });
+    // Dated before any that they join, which keeps it first among their accounts.
+    await addMember(tx, { accountId: id, userId: user.id, role: 'manager', createdAt: user.createdAt - 1 });
+}
+
+export const workIn = ({ db }, userId, accountId) =>
+    db.updateTable('users').set({ accountId }).where('id', '=', userId).execute();
+
 /** Changes to an account's people and groups take turns. */
 export const lockAccount = (tx, id) =>
     tx.db

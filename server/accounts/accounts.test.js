@@ -100,3 +100,25 @@ test('distance and temperature units are separate settings', async (t) => {
     assertHas(await user.patch('/me', { units: 'mi' }), { units: 'mi', tempUnits: 'C' });
     assertHas(await user.patch('/me', { tempUnits: 'F' }), { units: 'mi', tempUnits: 'F' });
 });
+
+test('a password reset lifts the lockout', async (t) => {
+    const { post, signIn, resetToken } = await withAccount(t);
+    for (let count = 0; count < 10; count++) await signIn('wrong');
+    await assertRefused(signIn(), /Too many/, 429);
+    await post('reset', { token: await resetToken(), password: PASSWORD });
+    assert.equal((await signIn()).status, 200);
+});
+
+test('sign-up takes its units from the locale', async (t) => {
+    const { post } = await withAccount(t);
+    const { body } = await post('sign-up', { email: 'new@example.com', password: PASSWORD, locale: 'en-GB' });
+    assertHas(body.user, { units: 'mi', tempUnits: 'C' });
+});
+
+test('saves of a profile that arrive together all count', async (t) => {
+    const { user } = await withAccount(t);
+    const saves = [{ channelsOff: ['sms'] }, { channelsOff: ['email'] }, { phone: '+15125550100' }, { name: 'Pat' }];
+    await Promise.all(saves.map((save) => user.patch('/me', save)));
+    assertHas(await user.get('/me'), { channels: ['push'], phone: '+15125550100', name: 'Pat' });
+    assertHas(await user.patch('/me', { channelsOn: ['sms'] }), { channels: ['push', 'sms'] });
+});

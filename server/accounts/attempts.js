@@ -8,31 +8,43 @@ const WINDOW = 15 * MINUTE;
 /** Counts failed guesses. `limits` maps each subject, such as an address, to the failures it may have in 15 minutes. */
 export function guessLimiter(store, limits) {
     const subjects = Object.entries(limits).map(([subject, most]) => ({ subject: digest(subject), most }));
-    return {
-        async check() {
-            for (const { subject, most } of subjects) {
-                const recent = store.db
-                    .selectFrom('failedAttempts')
-                    .select('expiresAt')
-                    .where('subject', '=', subject)
-                    .where('expiresAt', '>', store.now);
-                const blocking = await recent
-                    .orderBy('expiresAt', 'desc')
-                    .limit(1)
-                    .offset(most - 1)
-                    .executeTakeFirst();
-                if (!blocking) continue;
-                const wait = blocking.expiresAt - store.now;
-                throw tryLater(
-                    `Too many failed attempts. Try again in ${Math.ceil(wait / MINUTE)} min.`,
-                    429,
-                    Math.ceil(wait / 1000),
-                );
-            }
-        },
-        async fail() {
-            const rows = subjects.map(({ subject }) => ({ id: randomUUID(), subject, expiresAt: store.now + WINDOW }));
-            await store.db.insertInto('failedAttempts').values(rows).execute();
-        },
-    };
+
+    /** How long it is until the next guess is allowed. */
+    async function wait() {
+        for (const { subject, most } of subjects) {
+            const blocking = await store.db
+                .selectFrom('failedAttempts')
+                .select('expiresAt')
+                .where('subject', '=', subject)
+                .where('expiresAt', '>', store.now)
+                .orderBy('expiresAt', 'desc')
+                .limit(1)
+                .offset(most - 1)
+                .executeTakeFirst();
+            if (blocking) return blocking.expiresAt - store.now;
+        }
+        return 0;
+    }
+
+    async function check() {
+        const ms = await wait();
+        if (ms > 0)
+            throw tryLater(
+                `Too many failed attempts. Try again in ${Math.ceil(ms / MINUTE)} min.`,
+                429,
+                Math.ceil(ms / 1000),
+            );
+    }
+
+    /** The same `guess` made again tells its maker nothing new, and counts once. */
+    async function fail(guess = randomUUID()) {
+        const expiresAt = store.now + WINDOW;
+        await store.db
+            .insertInto('failedAttempts')
+            .values(subjects.map(({ subject }) => ({ id: digest(subject + guess), subject, expiresAt })))
+            .onConflict((clash) => clash.column('id').doUpdateSet({ expiresAt }))
+            .execute();
+    }
+
+    return { wait, check, fail };
 }

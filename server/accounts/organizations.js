@@ -1,5 +1,8 @@
+import { getUser } from '../access/users.js';
 import { Refusal } from '../refusal.js';
-import { addAccount, addMember } from './accounts.js';
+import { addAccount, addMember, workIn } from './accounts.js';
+import { createInvitation } from './invitations.js';
+import { changeMember, endMembership } from './members.js';
 import { findUser } from './users.js';
 
 export const getOrganization = ({ db }, id) =>
@@ -18,19 +21,31 @@ export async function existingUser(store, email) {
     return user;
 }
 
-/** Makes an account staff of an organization, or an ordinary owner again when `orgId` is null. */
+async function requireOrganization(store, id) {
+    if (!(await getOrganization(store, id))) throw new Refusal(`No organization has the id ${id}`);
+}
+
+async function addStaff(tx, membership) {
+    await addMember(tx, { ...membership, role: 'manager' });
+    // They may have been a viewer or a driver there already.
+    await changeMember(tx, membership, { role: 'manager' });
+    await workIn(tx, membership.userId, membership.accountId);
+}
+
+async function removeStaff(tx, userId) {
+    const lenders = (await getUser(tx, userId)).accounts.filter(({ lends }) => lends);
+    for (const { id } of lenders) await endMembership(tx, { userId, accountId: id });
+}
+
+/** Makes a user staff of an organization, or an ordinary owner again when `orgId` is null. */
 export async function setStaff(store, email, orgId) {
-    if (orgId && !(await getOrganization(store, orgId))) throw new Refusal(`No organization has the id ${orgId}`);
-    const { id } = await existingUser(store, email);
-    await store.write(async (tx) => {
-        const lenders = tx.db.selectFrom('accounts').select('id').where('lends', '=', 1);
-        if (orgId) await addMember(tx, { accountId: orgId, userId: id, role: 'manager' });
-        else await tx.db.deleteFrom('memberships').where('userId', '=', id).where('accountId', 'in', lenders).execute();
-        await tx.db
-            .updateTable('users')
-            .set({ accountId: orgId ?? id })
-            .where('id', '=', id)
-            .execute();
-        tx.emit({ kind: 'access', userId: id });
-    });
+    if (orgId) await requireOrganization(store, orgId);
+    const { id: userId } = await existingUser(store, email);
+    await store.write((tx) => (orgId ? addStaff(tx, { userId, accountId: orgId }) : removeStaff(tx, userId)));
+}
+
+/** The operator's invitation: to an organization's staff, or with no `orgId` only to sign up. */
+export async function inviteAsOperator(store, orgId, publicUrl) {
+    if (orgId) await requireOrganization(store, orgId);
+    return store.write((tx) => createInvitation(tx, { accountId: orgId, role: 'manager' }, publicUrl));
 }

@@ -1,8 +1,8 @@
-import { hash } from '@node-rs/argon2';
 import { HOUR } from '#rules/time.js';
 import { enqueueMessage } from '../messages/outbox.js';
 import { refuseFields } from '../refusal.js';
 import { digest, newSecret } from '../secrets.js';
+import { hashPassword } from './passwords.js';
 import { endSessions } from './sessions.js';
 
 const LIFETIME = HOUR;
@@ -37,7 +37,7 @@ export async function mailResetLink(tx, user, publicUrl) {
 }
 
 export async function resetPassword(store, { token, password }) {
-    const passwordHash = await hash(password);
+    const passwordHash = await hashPassword(password);
     await store.write(async (tx) => {
         const link = await tx.db
             .deleteFrom('passwordResets')

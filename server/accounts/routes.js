@@ -1,4 +1,3 @@
-import { hash, verify } from '@node-rs/argon2';
 import {
     forgotSchema,
     profileSchema,
@@ -9,26 +8,31 @@ import {
 } from '#rules/schemas/accounts.js';
 import { getUser } from '../access/users.js';
 import { Refusal } from '../refusal.js';
-import { newSecret } from '../secrets.js';
 import { guessLimiter } from './attempts.js';
+import { findInvitation } from './invitations.js';
 import { mailResetLink, resetPassword } from './passwordReset.js';
+import { isPassword } from './passwords.js';
 import { endSessions, startSession } from './sessions.js';
 import { createUser, findUser, updateUser } from './users.js';
 
 export function accountRoutes(api, context) {
     const { store } = context;
-    // Checked when the address is unknown, so that the answer takes as long either way.
-    const decoyHash = hash(newSecret());
 
-    api.post('/auth/sign-up', { needs: 'nothing', schema: { body: signUpSchema } }, async ({ body }) =>
-        startSession(store, await createUser(store, body)),
-    );
+    api.post('/auth/sign-up', { needs: 'nothing', schema: { body: signUpSchema } }, async ({ body, headers }) => {
+        if (body.invitation) await findInvitation(store, body.invitation);
+        else if (context.settings.signUp === 'invited')
+            throw new Refusal('Sign-up is by invitation. Ask a manager for a link.', 403);
+        const user = await createUser(store, { locale: headers['accept-language'], ...body });
+        return startSession(store, user);
+    });
 
     api.post('/auth/sign-in', { needs: 'nothing', schema: { body: signInSchema } }, async ({ body, ip }) => {
-        const limiter = guessLimiter(store, { [`${body.email} from ${ip}`]: 10, [body.email]: 100, [ip]: 200 });
-        await limiter.check();
         const row = await findUser(store, body.email);
-        const isRight = await verify(row?.passwordHash ?? (await decoyHash), body.password);
+        // Guesses count against one password, so a reset starts afresh.
+        const target = [body.email, row?.passwordHash].join(' ');
+        const limiter = guessLimiter(store, { [`${target} from ${ip}`]: 10, [target]: 100, [ip]: 200 });
+        await limiter.check();
+        const isRight = await isPassword(body.password, row?.passwordHash);
         // Guesses sent all at once pass the first check together.
         await limiter.check();
         if (isRight) return startSession(store, await getUser(store, row.id));

@@ -1,40 +1,53 @@
 import { randomUUID } from 'node:crypto';
-import { hash } from '@node-rs/argon2';
+import { accountOf } from '#rules/access.js';
 import { CHANNELS } from '#rules/alerts.js';
+import { unitsOfLocale } from '#rules/locale.js';
 import { getUser } from '../access/users.js';
-import { refuseFields } from '../refusal.js';
-import { addAccount, addMember } from './accounts.js';
+import { notFound, refuseFields } from '../refusal.js';
+import { addOwnAccount } from './accounts.js';
+import { acceptInvitation } from './invitations.js';
+import { hashPassword } from './passwords.js';
 
 export const findUser = (store, email) =>
     store.db.selectFrom('users').selectAll().where('email', '=', email).executeTakeFirst();
 
-export async function createUser(store, { email, password, name }) {
+export async function createUser(store, { email, password, name, locale, invitation }) {
     const id = randomUUID();
-    const defaults = { units: 'km', tempUnits: 'C', channels: JSON.stringify(CHANNELS), pushDenied: 0 };
-    const user = {
-        ...defaults,
+    const row = {
         id,
         accountId: id,
         email,
         name,
-        passwordHash: await hash(password),
+        passwordHash: await hashPassword(password),
+        ...unitsOfLocale(locale),
+        channels: JSON.stringify(CHANNELS),
+        pushDenied: 0,
         createdAt: store.now,
     };
     return store.write(async (tx) => {
         const insert = tx.db
             .insertInto('users')
-            .values(user)
+            .values(row)
             .onConflict((clash) => clash.doNothing());
         if (!(await insert.returning('id').executeTakeFirst()))
             throw refuseFields({ email: 'This e-mail already has an account' });
-        await addAccount(tx, { id, name: name ?? email });
-        await addMember(tx, { accountId: id, userId: id, role: 'manager' });
-        return getUser(tx, id);
+        await addOwnAccount(tx, row, id);
+        return invitation ? acceptInvitation(tx, id, invitation) : getUser(tx, id);
     });
 }
 
-export async function updateUser(store, id, { channels, ...changes }) {
-    const values = { id, ...changes, ...(channels && { channels: JSON.stringify(channels) }) };
-    await store.db.updateTable('users').set(values).where('id', '=', id).execute();
-    return getUser(store, id);
+export function updateUser(store, id, { channels, channelsOn = [], channelsOff = [], ...changes }) {
+    return store.write(async (tx) => {
+        await tx.locking(tx.db.selectFrom('users').select('id').where('id', '=', id), 'users').execute();
+        const user = await getUser(tx, id);
+        if (changes.accountId && !accountOf(user, changes.accountId)) throw notFound();
+        const wanted = new Set([...(channels ?? user.channels), ...channelsOn]);
+        const kept = [...wanted].filter((channel) => !channelsOff.includes(channel));
+        await tx.db
+            .updateTable('users')
+            .set({ ...changes, channels: JSON.stringify(kept) })
+            .where('id', '=', id)
+            .execute();
+        return getUser(tx, id);
+    });
 }

@@ -1,5 +1,6 @@
 import { organizationSchema } from '#rules/schemas/loans.js';
-import { createOrganization, existingUser, setStaff } from '../accounts/organizations.js';
+import { toIso } from '#rules/time.js';
+import { createOrganization, existingUser, inviteAsOperator, setStaff } from '../accounts/organizations.js';
 import { createResetLink } from '../accounts/passwordReset.js';
 import { validated } from '../refusal.js';
 import { printing, withStore } from './support.js';
@@ -10,10 +11,18 @@ const changeStaff = ({ org = null, email }) =>
         return { email, orgId: org };
     });
 
+const addressOf = ({ publicUrl, host, port }) => publicUrl ?? `http://${host}:${port}`;
+
+const invite = ({ org }) =>
+    withStore(async (store, settings) => {
+        const { url, token, expiresAt } = await inviteAsOperator(store, org, addressOf(settings));
+        return { url, token, expiresAt: toIso(expiresAt) };
+    });
+
 const resetLink = ({ email }) =>
-    withStore(async (store, { publicUrl, host, port }) => {
+    withStore(async (store, settings) => {
         const user = await existingUser(store, email);
-        return { link: await store.write((tx) => createResetLink(tx, user, publicUrl ?? `http://${host}:${port}`)) };
+        return { link: await store.write((tx) => createResetLink(tx, user, addressOf(settings))) };
     });
 
 export function addCommands(program) {
@@ -35,13 +44,12 @@ export function addCommands(program) {
         ),
     );
     printing(
-        withEmail(
-            orgs
-                .command('add-staff')
-                .description('make an account lender staff')
-                .requiredOption('--org <id>', 'the organization'),
-        ),
-        changeStaff,
+        orgs
+            .command('add-staff')
+            .description('print an invitation link for lender staff, which works once within 7 days')
+            .requiredOption('--org <id>', 'the organization')
+            .option('--email <email>', 'make this existing account staff at once, instead'),
+        (flags) => (flags.email ? changeStaff(flags) : invite(flags)),
     );
     printing(
         withEmail(orgs.command('remove-staff').description('make a staff account an ordinary owner')),
@@ -49,6 +57,7 @@ export function addCommands(program) {
     );
 
     const users = program.command('users').description('accounts');
+    printing(users.command('invite').description('print a sign-up link, for a server with SIGN_UP=invited'), invite);
     printing(
         withEmail(
             users.command('reset-link').description('print a password reset link, for servers that send no e-mail'),

@@ -3,7 +3,7 @@ import { randomUUID } from 'node:crypto';
 import { compareNames, squeeze } from '#rules/names.js';
 import { MOST_GROUPS } from '#rules/schemas/people.js';
 import { lockAccount } from '../accounts/accounts.js';
-import { accessChanged } from '../accounts/limits.js';
+import { accessChanged } from '../accounts/members.js';
 import { notFound, refuseFields } from '../refusal.js';
 
 const NAME_TAKEN = { name: 'A group already has this name' };

@@ -19,8 +19,11 @@ function impatientSocket() {
     return socket.setTimeout(SILENCE_MS, () => socket.destroy());
 }
 
-// PostgreSQL refuses JSON that holds half of a surrogate pair, where SQLite stores a replacement character.
-const toCell = (value) => (typeof value === 'string' ? value.toWellFormed() : toBindable(value));
+function toCell(value) {
+    if (value instanceof Buffer) return `\\x${value.toString('hex')}`;
+    // PostgreSQL refuses JSON that holds half of a surrogate pair, where SQLite stores a replacement character.
+    return typeof value === 'string' ? value.toWellFormed() : toBindable(value);
+}
 
 function toJson(columns, rows) {
     const records = rows.map((row) => {

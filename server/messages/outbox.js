@@ -67,11 +67,24 @@ async function claim(store, channel) {
         .execute();
 }
 
-async function attempt({ store, log }, send, message) {
+/**
+ * An area may word the messages of a topic as they leave: `composers[topic](context, message)` returns the
+ * `recipient`, `subject` or `text` to use in place of the stored ones, or null to drop the message.
+ */
+async function compose(context, message) {
+    const composer = context.areas.map((area) => area.composers?.[message.topic]).find(Boolean);
+    const changes = composer ? await composer(context, message) : {};
+    return changes && { ...message, ...changes };
+}
+
+async function attempt(context, send, message) {
+    const { store, log } = context;
     if (!send) return { state: 'unconfigured' };
     try {
-        await send({ to: message.recipient, subject: message.subject, text: message.text });
-        return { state: 'sent' };
+        const composed = await compose(context, message);
+        if (!composed) return { state: 'dropped' };
+        await send({ to: composed.recipient, subject: composed.subject, text: composed.text });
+        return { state: 'sent', recipient: composed.recipient };
     } catch (error) {
         log.warn(
             { channel: message.channel, code: error.code ?? error.cause?.code, attempts: message.attempts },

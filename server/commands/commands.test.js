@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { MINUTE, SECOND, toIso } from '#rules/time.js';
+import { DAY, MINUTE, SECOND, toIso } from '#rules/time.js';
 import { A, assertHas, assertRefused, carryOut, north, oneCar, typesOf } from '../testing/scenes.js';
 
 async function parkedCar(t, options) {
@@ -174,4 +174,65 @@ test('a command’s deadline survives a restart', async (t) => {
     await world.restart();
     await world.advance(30 * SECOND);
     assert.deepEqual([(await read(id)).state, await car.poll()], ['timeout', []]);
+});
+
+test('a command expires 30 s after the tap, however long it took to reach the server', async (t) => {
+    const { world, owner, car, read } = await parkedCar(t);
+    const unlock = (left) =>
+        owner.request('POST', `${car.path}/commands`, { type: 'unlock', notAfter: toIso(world.now + left) });
+    assertHas(await assertRefused(unlock(0), /took too long/), { expired: true });
+    const { body: slow } = await unlock(4 * SECOND);
+    await world.advance(4 * SECOND);
+    assert.deepEqual([(await read(slow.id)).state, await car.poll()], ['timeout', []]);
+    assertHas((await unlock(DAY)).body, { expiresAt: toIso(world.now + 30 * SECOND) });
+});
+
+test('a command queued while the clock ran ahead is never delivered once it is corrected', async (t) => {
+    const { world, car, read } = await parkedCar(t);
+    for (const notice of [() => world.advance(), async () => assert.deepEqual(await car.poll(), [])]) {
+        world.now += DAY;
+        const { id } = await car.command('unlock');
+        world.now -= DAY - 20 * MINUTE;
+        await notice();
+        assertHas(await read(id), { state: 'timeout' });
+    }
+});
+
+test('a Stop cancels a Start that the device has not taken', async (t) => {
+    const { car, read } = await parkedCar(t);
+    const start = await car.command('start');
+    assertHas(await car.command('stop'), { state: 'acknowledged', cancelledStart: true });
+    assertHas(await read(start.id), { state: 'failed', error: 'Cancelled by Stop' });
+    assert.deepEqual(await car.poll(), []);
+    assertHas(await car.status(), { engine: 'off' });
+});
+
+const FATES_OF_A_START = {
+    'is confirmed': [({ car, start }) => car.reply(start.id), ['stop', 'lock']],
+    'is never answered': [({ world }) => world.advance(25 * SECOND), ['stop', 'lock']],
+    'is refused': [({ car, start }) => car.reply(start.id, { ok: false }), ['lock']],
+    'is never answered, and a driver turns the key': [
+        ({ world, car }) => car.report({ event: 'ignition_on' }).then(() => world.advance(25 * SECOND)),
+        ['lock'],
+    ],
+};
+for (const [fate, [happen, delivered]] of Object.entries(FATES_OF_A_START)) {
+    test(`a Stop keeps its place behind a Start that ${fate}`, async (t) => {
+        const { world, car } = await parkedCar(t);
+        const start = await car.command('start');
+        await car.poll();
+        await world.advance(5 * SECOND);
+        for (const type of ['stop', 'lock']) await car.command(type);
+        assert.deepEqual(await car.poll(), []);
+        await happen({ world, car, start });
+        assert.deepEqual(typesOf(await car.poll()), delivered);
+    });
+}
+
+test('recent commands say who sent each, newest first, without position requests', async (t) => {
+    const { owner, car } = await parkedCar(t);
+    for (const type of ['unlock', 'locate', 'lock']) await carryOut(car, type);
+    const recent = await owner.get(`${car.path}/commands/recent`);
+    assert.deepEqual(typesOf(recent), ['lock', 'unlock']);
+    assertHas(recent[0], { sentBy: owner.email, state: 'acknowledged' });
 });

@@ -1,10 +1,22 @@
 // A command is queued, sent, and then acknowledged, failed or timed out. Each step runs under its vehicle's lock.
 import { randomUUID } from 'node:crypto';
 import { sql } from 'kysely';
-import { COMMAND_TIMEOUT, commandParams, commandRefusal, isPending, timeoutMessage } from '#rules/commands.js';
-import { doubtEngine } from '#rules/status.js';
+import {
+    CANCELLED_BY_STOP,
+    COMMAND_TIMEOUT,
+    commandParams,
+    commandRefusal,
+    deadlineOf,
+    hasExpired,
+    isPending,
+    permissionFor,
+    timeoutMessage,
+} from '#rules/commands.js';
+import { awaitNewReport } from '#rules/starterHold.js';
+import { doubtEngine, isRemoteRun } from '#rules/status.js';
 import { Refusal } from '../refusal.js';
 import { memoPart } from '../state/memo.js';
+import { evidenceOf } from './hold.js';
 
 const PROGRESS = ['state', 'error', 'expiresAt', 'sentAt', 'repliedAt', 'ackAt'];
 const COMMAND = {
@@ -24,21 +36,45 @@ export const isHeld = (command) => command.state === 'queued' && command.expires
 
 export function toCommand(row) {
     const { id, vehicleId, userId, type, state, error, createdAt, expiresAt, ackAt } = row;
-    return { id, vehicleId, userId, type, state, error, held: isHeld(row), createdAt, expiresAt, ackAt };
+    const cancelledStart = type === 'stop' && state === 'acknowledged' && row.sentAt == null;
+    return {
+        id,
+        vehicleId,
+        userId,
+        type,
+        state,
+        error,
+        held: isHeld(row),
+        cancelledStart,
+        createdAt,
+        expiresAt,
+        ackAt,
+    };
 }
 
 export function advance(tx, vehicle, command, changes) {
     Object.assign(command, changes);
     tx.put(COMMAND, command, command.id);
-    tx.emit({ kind: 'command', accountId: vehicle.accountId, command: toCommand(command) });
+    const isForStaff = permissionFor(command.type) === 'lend';
+    tx.emit({ kind: 'command', accountId: vehicle.accountId, isForStaff, command: toCommand(command) });
     return command;
 }
 
+/** A disable leaves hours or days after it was asked for, when nobody is watching for its outcome. */
+export function alertIfDisableFailed(tx, vehicle, { id, type, state }) {
+    if (type === 'disable' && state !== 'acknowledged')
+        vehicle.alerts.push({ type: 'disable_unconfirmed', cause: id, ts: tx.now, details: {} });
+}
+
 export function expireIfLate(tx, vehicle, command) {
-    if (!isPending(command) || command.expiresAt == null || command.expiresAt > tx.now) return;
-    // The device took this start and may have run it, so the engine is no longer known to be off.
-    if (command.type === 'start' && command.state === 'sent') doubtEngine(vehicle, command.expiresAt);
+    if (!isPending(command) || !hasExpired(command, tx.now)) return;
+    if (command.type === 'start' && command.state === 'sent') {
+        // The device took this start and may have run it, so the engine is no longer known to be off.
+        doubtEngine(vehicle, Math.min(command.expiresAt, tx.now));
+        commandsMemo(vehicle).lostStartAt = Math.min(command.sentAt, tx.now);
+    }
     advance(tx, vehicle, command, { state: 'timeout', error: timeoutMessage(vehicle.status, tx.now) });
+    alertIfDisableFailed(tx, vehicle, command);
 }
 
 /** Gives each vehicle its `pending` commands, oldest first, timing out any that are late. */
@@ -57,41 +93,66 @@ export async function loadPending(tx, vehicles) {
     }
 }
 
+export const pendingOf = (vehicle, type) =>
+    vehicle.pending.find((command) => command.type === type && isPending(command));
+
+/** When the device took a Start that it has not answered, for as long as a Stop sent behind it can last. */
+function unansweredStartAt(vehicle, now) {
+    const sentAt = pendingOf(vehicle, 'start')?.sentAt ?? commandsMemo(vehicle).lostStartAt;
+    return sentAt != null && now - sentAt < 2 * COMMAND_TIMEOUT ? sentAt : null;
+}
+
 /** A vehicle as the command rules see it. Needs `loadPending`. */
-export function situationOf({ status, asOf, controls, hasIgnition, pending }) {
+export function situationOf(vehicle, now) {
+    const { status, asOf, controls, hasIgnition, pending } = vehicle;
     return {
         status,
         asOf,
         controls,
         hasIgnition,
+        evidence: evidenceOf(vehicle),
         sent: pending.filter((command) => command.state === 'sent').map((command) => command.type),
+        unansweredStartAt: unansweredStartAt(vehicle, now),
     };
 }
 
-/** Queues a command, or returns the one of that type that is already pending. Needs `loadPending`. */
-export function queueCommand(tx, vehicle, user, type) {
-    const already = vehicle.pending.find((command) => command.type === type && isPending(command));
-    if (already) return toCommand(already);
-    const refusal = commandRefusal(type, situationOf(vehicle), tx.now);
-    if (refusal) throw new Refusal(refusal);
-
+function addCommand(tx, vehicle, user, type, progress) {
     const command = {
         id: randomUUID(),
         vehicleId: vehicle.id,
         userId: user.id,
         position: ++commandsMemo(vehicle).commandCount,
         type,
-        createdAt: tx.now,
-    };
-    advance(tx, vehicle, command, {
         params: JSON.stringify(commandParams(type, vehicle)),
-        state: 'queued',
-        expiresAt: type === 'disable' ? null : tx.now + COMMAND_TIMEOUT,
+        createdAt: tx.now,
         error: null,
         sentAt: null,
         repliedAt: null,
         ackAt: null,
-    });
+    };
+    return advance(tx, vehicle, command, progress);
+}
+
+/** Cancels a Start that the device has not taken. Returns whether that leaves a Stop nothing to do. */
+function cancelStart(tx, vehicle) {
+    const start = pendingOf(vehicle, 'start');
+    if (start?.state !== 'queued') return false;
+    advance(tx, vehicle, start, { state: 'failed', error: CANCELLED_BY_STOP });
+    return !isRemoteRun(vehicle.status, tx.now) && unansweredStartAt(vehicle, tx.now) == null;
+}
+
+/** Queues a command, or returns the one of that type that is already pending. Needs `loadPending`. */
+export function queueCommand(tx, vehicle, user, { type, notAfter }) {
+    const already = pendingOf(vehicle, type);
+    if (already) return toCommand(already);
+    const expiresAt = deadlineOf(type, notAfter, tx.now);
+    if (type === 'stop' && cancelStart(tx, vehicle))
+        return toCommand(addCommand(tx, vehicle, user, type, { state: 'acknowledged', ackAt: tx.now, expiresAt }));
+    const refusal = commandRefusal(type, situationOf(vehicle, tx.now), tx.now);
+    if (refusal) throw new Refusal(refusal);
+
+    const command = addCommand(tx, vehicle, user, type, { state: 'queued', expiresAt });
+    if (isHeld(command)) awaitNewReport(evidenceOf(vehicle));
     vehicle.hasQueued = true;
     // A whole fleet may be located at once, so those commands share their commits.
     tx.emit({ kind: 'wake', vehicleId: vehicle.id, hasCommand: type !== 'locate' });
@@ -101,8 +162,5 @@ export function queueCommand(tx, vehicle, user, type) {
 /** Fails the pending commands that `matches` picks, and returns them. */
 export async function failPending(tx, vehicle, error, matches = () => true) {
     await loadPending(tx, [vehicle]);
-    const failed = vehicle.pending
-        .filter(matches)
-        .map((command) => advance(tx, vehicle, command, { state: 'failed', error }));
-    return failed;
+    return vehicle.pending.filter(matches).map((command) => advance(tx, vehicle, command, { state: 'failed', error }));
 }

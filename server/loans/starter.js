@@ -13,12 +13,13 @@ export async function logAction(tx, loan, user, action, commandId) {
 export const cancelHold = (tx, vehicle, why) => failPending(tx, vehicle, `Cancelled: ${why}`, isHeld);
 
 /** Queues a disable or an enable. A disable then waits in `takeCommands` until it is safe. */
-export async function queueStarterCommand(tx, vehicle, user, type) {
+export async function queueStarterCommand(tx, vehicle, user, request) {
+    const { type } = request;
     const loan = await (type === 'disable' ? overdueLoanOf : loanOf)(tx, vehicle);
     if (type === 'disable' && !loan) throw new Refusal('Only an overdue account can be disabled');
     if (type === 'enable') await cancelHold(tx, vehicle, 'the starter was re-enabled');
     const isRepeat = vehicle.pending.some((command) => command.type === type);
-    const command = queueCommand(tx, vehicle, user, type);
+    const command = queueCommand(tx, vehicle, user, request);
     if (loan && !isRepeat) await logAction(tx, loan, user, type, command.id);
     return command;
 }

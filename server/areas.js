@@ -9,7 +9,9 @@ const files = Object.values(FLOORS)
  * What each area hands to the wiring, all of it optional:
  * - `routes(api, context)` under /api, and the `subjects` that their `:id` may name;
  * - `hooks`, by which a lower floor asks or tells it something through `tx.callAreas`;
- * - `jobs(context, signal)`, a list of `{name, every, run}`, and `daily(context, options)`.
+ * - `composers`, by topic, which word or drop a message as it is sent;
+ * - `jobs(context, signal)`, a list of `{name, every, run}`;
+ * - `daily(context, options)` for what the calendar calls for, and `upkeep` likewise for long housekeeping.
  */
 export const AREAS = (await Promise.all(files.filter(existsSync).map((file) => import(file)))).map(({ area }) => area);
 

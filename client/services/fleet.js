@@ -29,18 +29,20 @@ export function watchStatus(id, listener) {
     return () => listeners.get(id).delete(listener);
 }
 
+export function saveFleet() {
+    clearTimeout(cacheTimer);
+    cacheTimer = null;
+    const kept = useFleet
+        .getState()
+        .vehicles?.slice(0, CACHE.vehicles)
+        .map((vehicle) => ({ ...vehicle, status: { ...statusOf(vehicle.id), trail: [] } }));
+    // The cache is a convenience; a full store must not disturb the live view.
+    if (kept) AsyncStorage.setItem(CACHE.key, JSON.stringify(kept)).catch(() => {});
+}
+
 function saveSoon() {
     const { vehicles } = useFleet.getState();
-    const save = () => {
-        cacheTimer = null;
-        const kept = useFleet
-            .getState()
-            .vehicles.slice(0, CACHE.vehicles)
-            .map((vehicle) => ({ ...vehicle, status: { ...statusOf(vehicle.id), trail: [] } }));
-        // The cache is a convenience; a full store must not disturb the live view.
-        AsyncStorage.setItem(CACHE.key, JSON.stringify(kept)).catch(() => {});
-    };
-    if (vehicles) cacheTimer ??= setTimeout(save, Math.min(60000, vehicles.length * 50));
+    if (vehicles) cacheTimer ??= setTimeout(saveFleet, Math.min(60000, vehicles.length * 50));
 }
 
 function setStatus(id, changes) {
@@ -97,7 +99,9 @@ export function putVehicle(saved) {
 }
 
 export async function restoreFleet() {
-    const cached = JSON.parse(await AsyncStorage.getItem(CACHE.key));
+    const cached = await AsyncStorage.getItem(CACHE.key)
+        .then(JSON.parse)
+        .catch(() => null);
     if (cached && !useFleet.getState().vehicles && useSession.getState().token) setVehicles(cached);
 }
 

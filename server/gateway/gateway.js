@@ -49,7 +49,9 @@ export function createGateway(store) {
             const request = await takeLiveRequest(vehicleId);
             if (request && !taken.some(({ type }) => type === 'locate')) taken.push(request);
         }
-        if (taken.length) return { taken };
+        // The server may have hung since it took them.
+        const inTime = taken.filter(({ expiresAt }) => expiresAt > store.now);
+        if (inTime.length) return { taken: inTime };
         if (expectsCommand) return look(vehicleId, { serial, limit, mayTake });
         if (agenda.until <= Math.max(agenda.nextAt, store.now)) return { againIn: Infinity };
         return { againIn: mayAsk ? agenda.nextAt - store.now : LIVE.interval };

@@ -1,4 +1,4 @@
-import { accountOf } from '#rules/access.js';
+import { accountOf, may } from '#rules/access.js';
 import { eventFrame, mergeChange, STATUS_FRAMES } from './frames.js';
 
 // A lone change leaves almost at once. A busy fleet's share a frame, which costs far fewer bytes.
@@ -18,15 +18,19 @@ export class Audience {
     }
 
     isLimited = (viewer) => accountOf(viewer.user, this.#accountId).limited;
-    sees = (viewer, vehicleId) => !vehicleId || !this.isLimited(viewer) || viewer.vehicleIds.has(vehicleId);
+
+    sees(viewer, { vehicleId, isForStaff }) {
+        if (isForStaff && !may(viewer.user, 'lend', this.#accountId)) return false;
+        return !vehicleId || !this.isLimited(viewer) || viewer.vehicleIds.has(vehicleId);
+    }
 
     change(vehicleId, fields) {
         mergeChange(this.#changes, vehicleId, fields);
         this.#sendSoon();
     }
 
-    tell(event, data, vehicleId) {
-        this.#events.push({ vehicleId, frame: eventFrame(event, data) });
+    tell(event, data, about) {
+        this.#events.push({ ...about, frame: eventFrame(event, data) });
         this.#sendSoon();
     }
 
@@ -42,7 +46,7 @@ export class Audience {
         const [changes, events] = [[...this.#changes.values()], this.#events];
         [this.#changes, this.#events, this.#timer, this.#sentAt] = [new Map(), [], null, performance.now()];
         const newsFor = (viewer) => {
-            const isSeen = ({ vehicleId }) => this.sees(viewer, vehicleId);
+            const isSeen = (about) => this.sees(viewer, about);
             const seen = changes.filter(isSeen);
             const others = Buffer.concat(events.filter(isSeen).map(({ frame }) => frame));
             // The status goes first, so that a confirmed command finds its effect already shown.

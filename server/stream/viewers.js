@@ -1,4 +1,3 @@
-import { may } from '#rules/access.js';
 import { Audience } from './Audience.js';
 
 /** Keeps the open streams, and passes each of the store's events to those who may see it. */
@@ -11,17 +10,14 @@ export function createViewers(events) {
 
     const routes = {
         status: ({ accountId, vehicleId, changes }) => audiences.get(accountId)?.change(vehicleId, changes),
-        command: ({ accountId, command }) => audiences.get(accountId)?.tell('command', command, command.vehicleId),
+        command: ({ accountId, command, isForStaff }) =>
+            audiences.get(accountId)?.tell('command', command, { vehicleId: command.vehicleId, isForStaff }),
         fleet: ({ accountId }) => audiences.get(accountId)?.tell('vehicles', {}),
         alert: ({ userId, alert, push }) =>
             own(userId).forEach((viewer) => viewer.send(push ? 'push' : 'alert', alert)),
         changed({ userId, accountIds, isForStaff, change }) {
             const concerned = accountIds.flatMap((id) =>
-                within(
-                    id,
-                    (viewer, audience) =>
-                        audience.sees(viewer, change.vehicleId) && (!isForStaff || may(viewer.user, 'lend', id)),
-                ),
+                within(id, (viewer, audience) => audience.sees(viewer, { ...change, isForStaff })),
             );
             for (const viewer of new Set([...own(userId), ...concerned])) viewer.send('changed', change);
         },

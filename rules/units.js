@@ -23,11 +23,15 @@ export function formatTemperature(celsius, tempUnits) {
     return `${Math.round(tempUnits === 'F' ? celsius * 1.8 + 32 : celsius)} °${tempUnits}`;
 }
 
-export function formatPlace(place, units) {
+/** Where a place is, whatever people have called it. */
+export function formatAddress(place, units) {
     if (!place) return null;
-    if (place.street) return `${place.street}, ${place.suburb ?? place.town}`;
+    const street = [place.houseNumber, place.street].filter(Boolean).join(' ');
+    if (street) return `${street}, ${place.suburb ?? place.town}`;
     if (place.suburb) return place.suburb;
     const away = Math.round(fromKm(place.distanceKm, units));
     if (away < 1) return place.town;
     return `${formatNumber(away)} ${units} ${COMPASS[Math.round(place.bearing / 45) % 8]} of ${place.town}`;
 }
+
+export const formatPlace = (place, units) => place?.name ?? formatAddress(place, units);

@@ -10,6 +10,12 @@ const LAYOUTS = [
 ];
 const HALF = new RegExp(`^([NSEW]?) ?${ANGLE} ?([NSEW]?)$`);
 
+export const isPosition = (point) =>
+    Number.isFinite(point?.lat) &&
+    Number.isFinite(point.lon) &&
+    Math.abs(point.lat) <= 90 &&
+    Math.abs(point.lon) <= 180;
+
 function tidy(text) {
     return text
         .toUpperCase()

@@ -2,6 +2,7 @@ import { join } from 'node:path';
 import Database from 'better-sqlite3';
 import { openStreetFile } from '../streets/streetFile.js';
 import { cacheFile } from './cacheFile.js';
+import { isPosition } from './coordinates.js';
 import { createPacer } from './pacer.js';
 import { createPlaceSearch } from './placeSearch.js';
 import { createStreetNames } from './streetNames.js';
@@ -9,12 +10,6 @@ import { loadTownIndex } from './townIndex.js';
 
 // Raise the number whenever buildGazetteer.js or its data changes, so that installs build the file again.
 export const GAZETTEER_FILE = 'gazetteer-1.sqlite';
-
-const isPosition = (point) =>
-    Number.isFinite(point?.lat) &&
-    Number.isFinite(point.lon) &&
-    Math.abs(point.lat) <= 90 &&
-    Math.abs(point.lon) <= 180;
 
 function openGazetteer(path) {
     const db = new Database(path, { readonly: true });

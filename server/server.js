@@ -25,6 +25,7 @@ export async function createServer(settings, { clock, senders = createSenders(se
     const store = await openStore(settings, { clock, hooks: HOOKS }).catch(blame(storeSetting(settings)));
     const places = await openPlaces({
         streetMap: settings.streetMap,
+        mapsDir: settings.inMemory ? null : join(settings.dataDir, 'maps'),
         cacheDir: CACHE_DIR,
         onError: (error) => log.error(error),
     }).catch(blame('STREET_MAP'));

@@ -6,7 +6,8 @@ export function createViewers(events) {
     const own = (userId) => [...(ofUser.get(userId) ?? [])];
     const within = (accountId, matches) =>
         [...(audiences.get(accountId)?.viewers ?? [])].filter((viewer) => matches(viewer, audiences.get(accountId)));
-    const closeAll = () => ofUser.forEach((viewers) => viewers.forEach((viewer) => viewer.close()));
+    const everyone = () => [...ofUser.keys()].flatMap(own);
+    const closeAll = () => everyone().forEach((viewer) => viewer.close());
 
     const routes = {
         status: ({ accountId, vehicleId, changes }) => audiences.get(accountId)?.change(vehicleId, changes),
@@ -26,6 +27,7 @@ export function createViewers(events) {
             const limited = within(accountId, (viewer, audience) => audience.isLimited(viewer));
             for (const viewer of [...ended, ...limited]) viewer.close();
         },
+        config: () => everyone().forEach((viewer) => viewer.send('config', {})),
         resync: closeAll,
         closing: closeAll,
     };

@@ -6,11 +6,11 @@ import { test } from 'node:test';
 import { fileURLToPath } from 'node:url';
 import { promisify } from 'node:util';
 import { expect, fill, pinPlace, startApp } from '../e2e/support/app.js';
-import { readDriveFile } from '../server/cli/driveFile.js';
+import { readDriveFile } from '../server/drives/driveFile.js';
 
 const pathOf = (relative) => fileURLToPath(new URL(relative, import.meta.url));
 const drive = (name) => pathOf(`../../shared/data/drives/${name}`);
-const fixesOf = async (name) => readDriveFile(name, await readFile(drive(name)));
+const fixesOf = async (name) => (await readDriveFile(name, await readFile(drive(name)))).fixes;
 const placeOf = ({ lat, lon }) => ({ lat, lon });
 
 test('vrs replay moves the pin to the end of the drive on an open map', async (t) => {

@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { MINUTE, SECOND, toIso } from '#rules/time.js';
 import { A, assertHas, assertRefused, oneCar, typesOf } from '../testing/scenes.js';
+import { endRecovery, startRecovery } from './live.js';
 
 /** The seconds, from now, at which a device that polls every `step` and never replies is asked for its position. */
 async function askedAt({ world, car }, seconds, step = 1) {
@@ -46,6 +47,46 @@ test('Live covers only the chosen vehicles, and ends with its last watcher', asy
     await owner.delete(`/live/${second.id}`);
     assert.deepEqual(await askedAt(scene, 20, 10), []);
     await assertRefused(owner.request('POST', `/live/${second.id}/renew`), /Not found/, 404);
+});
+
+test('a running session takes on and lets go of vehicles, and keeps its end', async (t) => {
+    const { world, owner, car } = await oneCar(t);
+    const other = await world.addVehicle(owner);
+    const session = await owner.post('/live', { vehicleIds: [car.id] });
+    await world.advance(MINUTE);
+    assert.deepEqual(await owner.put(`/live/${session.id}`, { vehicleIds: [other.id] }), session);
+    assert.deepEqual([await car.poll(), typesOf(await other.poll())], [[], ['locate']]);
+    await owner.put(`/live/${session.id}`, {});
+    assert.deepEqual([typesOf(await car.poll()), await other.poll()], [['locate'], []]);
+
+    const strangers = await world.addVehicle(await world.signUp());
+    await assertRefused(owner.request('PUT', `/live/${session.id}`, { vehicleIds: [strangers.id] }), /Not found/, 404);
+});
+
+test('removing a person ends their Live, and nobody else’s', async (t) => {
+    const { world, owner, car } = await oneCar(t);
+    const [other, guest] = [await world.addVehicle(owner), await world.signUp()];
+    await guest.post('/invitations/accept', { token: (await owner.post('/invitations', { role: 'viewer' })).token });
+    const [theirs, own] = [await guest.post('/live'), await owner.post('/live', { vehicleIds: [other.id] })];
+    const member = (await owner.get('/members')).find(({ email }) => email === guest.email);
+    await owner.delete(`/members/${member.id}`);
+    await world.advance(SECOND);
+    assert.deepEqual([await car.poll(), typesOf(await other.poll())], [[], ['locate']]);
+    assert.deepEqual(await owner.get(`/live/${own.id}`), own);
+    await assertRefused(guest.request('POST', `/live/${theirs.id}/renew`), /Not found/, 404);
+});
+
+test('ending recovery mode leaves ordinary Live on the same vehicle running', async (t) => {
+    const scene = await oneCar(t);
+    const { world, owner, car } = scene;
+    const recovery = await world.store.write((tx) => startRecovery(tx, owner, car.id));
+    await assertRefused(owner.request('PUT', `/live/${recovery.id}`, {}), /its own vehicle/);
+    const ordinary = await owner.post('/live');
+    await world.store.write((tx) => endRecovery(tx, car.id));
+    await assertRefused(owner.request('GET', `/live/${recovery.id}`), /Not found/, 404);
+    assert.deepEqual(await askedAt(scene, 20, 10), [0, 10]);
+    await owner.delete(`/live/${ordinary.id}`);
+    assert.deepEqual(await askedAt(scene, 20, 10), []);
 });
 
 test('Live survives a restart, and keeps its beat', async (t) => {

@@ -35,7 +35,8 @@ export default function NativeCanvas({
     const region = reported ?? (size && regionFitting(initialBounds, ZOOM.street, frame));
 
     // Android takes a covered map apart and restores it some time after it shows again; a new one is in a known state.
-    const mapKey = Platform.OS === 'android' ? returns : 0;
+    // New tiles need a new map too, since they must be its first child.
+    const mapKey = `${tileUrl} ${Platform.OS === 'android' ? returns : 0}`;
     const readiness = useRef({ readyKey: null, waitingMove: null });
 
     function report(shown) {

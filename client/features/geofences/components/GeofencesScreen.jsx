@@ -1,18 +1,19 @@
 import { router } from 'expo-router';
-import { boundsOf } from '#rules/geo.js';
 import Button from '@/components/Button';
 import Card from '@/components/Card';
 import Column from '@/components/Column';
 import EmptyState from '@/components/EmptyState';
 import ListRow from '@/components/ListRow';
 import Loaded from '@/components/Loaded';
+import { boundsOfCircles } from '@/components/map/circles';
 import Screen from '@/components/Screen';
 import { size } from '@/constants/theme';
 import { CHANNEL_NAMES } from '@/features/alerts/components/ChannelChoice';
+import VehiclePin from '@/features/tracking/components/VehiclePin';
 import { useResource } from '@/hooks/useResource';
 import { useUnits } from '@/services/session';
 import { formatRadius } from '../utils/radius';
-import FenceMap, { edgesOf } from './FenceMap';
+import CirclesMap from './CirclesMap';
 
 function summaryOf({ radiusM, onEnter, onExit, channels }, units) {
     const crossings = [onEnter && 'entry', onExit && 'exit'].filter(Boolean).join(' and ');
@@ -38,10 +39,11 @@ export default function GeofencesScreen({ vehicle: { id, nickname } }) {
                     text="Draw a circle around a place, and be told when this vehicle enters or leaves it."
                 />
             );
-        const bounds = boundsOf(fences.flatMap(edgesOf));
         return (
             <Column>
-                <FenceMap key={JSON.stringify(bounds)} vehicleId={id} fences={fences} initialBounds={bounds} />
+                <CirclesMap label="Map of geofences" circles={fences} bounds={boundsOfCircles(fences)}>
+                    <VehiclePin vehicleId={id} />
+                </CirclesMap>
                 {fences.map((fence) => (
                     <Card key={fence.id} role="link" onPress={() => router.push(`${path}/${fence.id}`)}>
                         <ListRow icon="scan-circle" title={fence.name} note={summaryOf(fence, units)} />

@@ -23,6 +23,7 @@ export function deviceLink(serverUrl, secret) {
 
     return {
         report: (points) => call(uploads, 'POST', '/reports', JSON.stringify({ points })),
+        stored: (from, to) => call(uploads, 'GET', `/stored?from=${from}&to=${to}`),
         commands: (wait, signal) =>
             call((waits ??= new Client(origin, OPTIONS)), 'GET', `/commands?wait=${wait}`, null, signal),
         reply: (id, answer) => call(uploads, 'POST', `/commands/${id}/reply`, JSON.stringify(answer)),

@@ -1,58 +1,52 @@
-import DateTimePicker from '@react-native-community/datetimepicker';
+import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import { format } from 'date-fns/format';
-import { parse } from 'date-fns/parse';
-import { useState } from 'react';
+import { isValid } from 'date-fns/isValid';
+import { parseISO } from 'date-fns/parseISO';
 import { Platform } from 'react-native';
-import { formatDate } from '@/utils/dates';
+import { formatClock, formatDate } from '@/utils/dates';
 import FieldFrame from './FieldFrame';
 import InputBox from './InputBox';
 import Label from './Label';
 import Touchable from './Touchable';
 
 const PATTERNS = { date: 'yyyy-MM-dd', time: 'HH:mm' };
+// A day on which no clocks change, so that every time exists on it.
+const PLAIN_DAY = '2026-01-15';
 
 /** The platform's own picker, for a date as "2026-01-31" or, with `mode="time"`, a time as "22:00". */
 export default function DateField({ label, hideLabel, mode = 'date', value, onChange, error, hint, isCompact }) {
-    const [isOpen, setIsOpen] = useState(false);
-    const toText = (date) => format(date, PATTERNS[mode]);
-    // iOS draws its picker in place, which needs a value; Android opens one as a dialog.
-    const isInline = Platform.OS === 'ios' && Boolean(value);
-    const open = () => (Platform.OS === 'ios' ? onChange(toText(new Date())) : setIsOpen(true));
+    const chosen = parseISO(mode === 'date' ? `${value}T12:00` : `${PLAIN_DAY}T${value}`);
+    const isSet = Boolean(value) && isValid(chosen);
+    const pick = (event, date) => onChange(format(date, PATTERNS[mode]));
+    const box = { hasError: Boolean(error), isCompact };
 
-    function pick(event, date) {
-        setIsOpen(false);
-        onChange(toText(date));
+    // iOS draws its picker in place, which needs a value. Android's component would reset its dialog at each redraw.
+    function open() {
+        if (Platform.OS === 'ios') pick(null, new Date());
+        else DateTimePickerAndroid.open({ mode, value: isSet ? chosen : new Date(), onValueChange: pick });
     }
 
-    const picker = (
-        <DateTimePicker
-            accessibilityLabel={label}
-            mode={mode}
-            themeVariant="dark"
-            value={value ? parse(value, PATTERNS[mode], new Date()) : new Date()}
-            onValueChange={pick}
-            onDismiss={() => setIsOpen(false)}
-        />
-    );
-    const box = (
-        <InputBox hasError={Boolean(error)} isCompact={isCompact}>
-            {isInline ? (
-                picker
-            ) : (
-                <Label dim={!value}>{!value ? 'Choose' : mode === 'date' ? formatDate(value) : value}</Label>
-            )}
-        </InputBox>
-    );
+    const written = () => (mode === 'date' ? formatDate(value) : formatClock(chosen));
+    const text = isSet ? written() : 'Choose';
     return (
         <FieldFrame label={hideLabel ? null : label} error={error} hint={hint}>
-            {isInline ? (
-                box
+            {Platform.OS === 'ios' && isSet ? (
+                <InputBox {...box}>
+                    <DateTimePicker
+                        accessibilityLabel={label}
+                        mode={mode}
+                        themeVariant="dark"
+                        value={chosen}
+                        onValueChange={pick}
+                    />
+                </InputBox>
             ) : (
-                <Touchable label={label} onPress={open}>
-                    {box}
+                <Touchable label={label} accessibilityValue={{ text }} onPress={open}>
+                    <InputBox {...box}>
+                        <Label dim={!isSet}>{text}</Label>
+                    </InputBox>
                 </Touchable>
             )}
-            {isOpen && picker}
         </FieldFrame>
     );
 }

@@ -41,6 +41,7 @@ export default function PickerField({ options = [], ...field }) {
                 <Sheet title={label} scrolls={false} onClose={() => setIsOpen(false)}>
                     <FlatList
                         data={options}
+                        keyboardShouldPersistTaps="handled"
                         initialNumToRender={20}
                         renderItem={({ item }) => (
                             <ListRow title={item} isOn={item === value} onPress={() => choose(item)} />

@@ -1,11 +1,12 @@
 import { useState } from 'react';
-import { FlatList, KeyboardAvoidingView, Platform, RefreshControl, ScrollView, StyleSheet, View } from 'react-native';
+import { FlatList, Platform, RefreshControl, ScrollView, StyleSheet, View } from 'react-native';
 import { colors, size, space } from '@/constants/theme';
 import { useLayout } from '@/hooks/useLayout';
 import Backdrop from './Backdrop';
 import Column from './Column';
 import DataTable from './DataTable';
 import Header from './Header';
+import KeyboardRoom, { KEYBOARD_SCROLLING } from './KeyboardRoom';
 import OfflineBanner from './OfflineBanner';
 
 const Gap = () => <View style={styles.gap} />;
@@ -22,7 +23,7 @@ export default function Screen({ width = size.page, onRefresh, list, table, chil
     }
 
     const scrolling = {
-        keyboardShouldPersistTaps: 'handled',
+        ...KEYBOARD_SCROLLING,
         contentContainerStyle: [
             styles.page,
             { maxWidth: width, paddingBottom: (header.parent ? insets.bottom : barSpace) + space.gutter },
@@ -41,7 +42,7 @@ export default function Screen({ width = size.page, onRefresh, list, table, chil
     );
     return (
         <Backdrop title={header.title}>
-            <KeyboardAvoidingView behavior="padding" style={[styles.fill, { marginTop: insets.top }]}>
+            <KeyboardRoom style={[styles.fill, { marginTop: insets.top }]}>
                 {table ? (
                     <DataTable {...scrolling} lead={content} {...table} />
                 ) : list ? (
@@ -57,7 +58,7 @@ export default function Screen({ width = size.page, onRefresh, list, table, chil
                 ) : (
                     <ScrollView {...scrolling}>{content}</ScrollView>
                 )}
-            </KeyboardAvoidingView>
+            </KeyboardRoom>
         </Backdrop>
     );
 }

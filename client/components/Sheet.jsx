@@ -1,5 +1,6 @@
 import { KeyboardAvoidingView, Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import { colors, radius, size, space } from '@/constants/theme';
+import { useBrowserBack } from '@/hooks/useBrowserBack';
 import { useLayout } from '@/hooks/useLayout';
 import Button from './Button';
 import Label from './Label';
@@ -7,14 +8,24 @@ import Overlays from './Overlays';
 import Row from './Row';
 
 /** Rises from the bottom on a phone, and stands at the side on a desktop. It is open for as long as it is mounted. */
-export default function Sheet({ title, scrolls = true, onClose, children }) {
+export default function Sheet({ title, scrolls = true, holdsTyping, onClose, children }) {
     const { isWide, insets } = useLayout();
+    // As on Android, Back closes the sheet and leaves its screen open.
+    useBrowserBack({ warns: holdsTyping, mayLeave: () => void onClose() });
     const padding = [styles.content, { paddingBottom: insets.bottom + space.gutter }];
     return (
         <Modal transparent statusBarTranslucent animationType="fade" aria-label={title} onRequestClose={onClose}>
             <View style={styles.scrim}>
-                <KeyboardAvoidingView behavior="padding" style={isWide ? styles.atSide : styles.atFoot}>
-                    <View style={[isWide ? styles.panel : styles.sheet, !scrolls && !isWide && styles.tall]}>
+                <KeyboardAvoidingView
+                    behavior="padding"
+                    style={isWide ? styles.atSide : [styles.atFoot, { paddingTop: insets.top }]}
+                >
+                    <View
+                        style={[
+                            isWide ? [styles.panel, { paddingTop: insets.top }] : styles.sheet,
+                            !scrolls && !isWide && styles.tall,
+                        ]}
+                    >
                         <Row style={styles.head}>
                             <Label kind="heading" style={styles.title}>
                                 {title}
@@ -43,12 +54,12 @@ const styles = StyleSheet.create({
     atSide: { flex: 1, flexDirection: 'row-reverse' },
     outside: { flex: 1 },
     sheet: {
-        maxHeight: '88%',
+        maxHeight: '92%',
         backgroundColor: colors.ground,
         borderTopLeftRadius: radius.sheet,
         borderTopRightRadius: radius.sheet,
     },
-    tall: { height: '88%' },
+    tall: { height: '92%' },
     panel: { width: size.panel + 60, backgroundColor: colors.ground, borderLeftWidth: 1, borderColor: colors.line },
     head: { padding: space.gutter, paddingBottom: space.gap },
     title: { flex: 1 },

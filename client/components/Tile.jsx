@@ -1,14 +1,14 @@
 import { StyleSheet } from 'react-native';
-import { radius, space, surface } from '@/constants/theme';
+import { colors, radius, space, surface } from '@/constants/theme';
 import IconDisc from './IconDisc';
 import Titled from './Titled';
 import Touchable from './Touchable';
 
-export default function Tile({ title, note, icon, color, isBusy, ...props }) {
+export default function Tile({ title, note, icon, color, isBusy, failure, ...props }) {
     return (
-        <Touchable label={title} aria-busy={isBusy} style={styles.tile} {...props}>
-            <IconDisc icon={icon} color={color} isBusy={isBusy} />
-            <Titled title={title} note={note} />
+        <Touchable label={title} aria-busy={isBusy} style={[styles.tile, failure && styles.failed]} {...props}>
+            <IconDisc icon={failure ? 'warning' : icon} color={failure ? colors.dangerText : color} isBusy={isBusy} />
+            <Titled title={title} note={failure ?? note} noteColor={failure && colors.dangerText} />
         </Touchable>
     );
 }
@@ -24,4 +24,5 @@ const styles = StyleSheet.create({
         alignItems: 'center',
         gap: space.gap,
     },
+    failed: { borderColor: colors.danger },
 });

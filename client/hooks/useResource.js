@@ -1,11 +1,14 @@
 import { useInfiniteQuery, useQuery } from '@tanstack/react-query';
+import { useIsFocused } from 'expo-router';
 import { useMemo } from 'react';
 import { toIso } from '#rules/time.js';
 import { read } from '@/services/api';
 
 const PAGE = 50;
 
-export const useResource = (path, params, options) => useQuery({ queryKey: [path, params], ...options });
+/** A screen that lies behind another loads nothing, and catches up when it is shown. */
+export const useResource = (path, params, options) =>
+    useQuery({ queryKey: [path, params], subscribed: useIsFocused(), ...options });
 
 /** Continues a history, newest first, from its last record's time in `timeField`. */
 export const olderThan = (timeField) => (last) => ({ before: toIso(last[timeField]), beforeId: last.id });
@@ -16,6 +19,7 @@ export function usePages(path, params, nextPage, options) {
     const query = useInfiniteQuery({
         queryKey: [path, params, 'pages'],
         queryFn: ({ pageParam }) => read(path, { ...params, ...pageParam, limit: PAGE }),
+        subscribed: useIsFocused(),
         initialPageParam: {},
         getNextPageParam: (page, pages) => (page.length < PAGE ? null : nextPage(page.at(-1), pages.length * PAGE)),
         ...options,

@@ -22,6 +22,7 @@ class ApiError extends Error {
         super(body.message ?? 'Can’t reach the server. Check your connection.');
         const { fields, needsConfirm, alreadyDone, keyUsed } = body;
         Object.assign(this, { status: response?.status, body, fields, needsConfirm, alreadyDone, keyUsed });
+        this.isRefusal = Boolean(response) && response.status < 500 && !alreadyDone && !keyUsed;
         this.isUnreachable = !response || GATEWAY_ERRORS.includes(response.status);
     }
 }

@@ -23,8 +23,7 @@ export function outcomeOf(command) {
             resolve(latest);
         };
         const giveUp = (error) =>
-            (error.status < 500 || serverNow() > command.expiresAt + LAST_POLL_AFTER) &&
-            hear({ ...command, ...UNHEARD });
+            (error.isRefusal || serverNow() > command.expiresAt + LAST_POLL_AFTER) && hear({ ...command, ...UNHEARD });
         const poll = () => read(`/commands/${command.id}`).then(hear, giveUp);
         const polling = setInterval(poll, POLL_EVERY);
         const stopListening = onEvent('command', hear);

@@ -6,7 +6,7 @@ const MOST_PASSING = 3;
 let lastId = 0;
 
 /** `hosts` are the places that can show these; an open sheet covers the screen, so the newest host does. */
-export const useOverlays = create(() => ({ toasts: [], question: null, hosts: [] }));
+export const useOverlays = create(() => ({ toasts: [], question: null, hosts: [], keptClear: null }));
 
 export const dismissToast = (id) =>
     useOverlays.setState(({ toasts }) => ({ toasts: toasts.filter((toast) => toast.id !== id) }));
@@ -30,6 +30,7 @@ export function showToast({ tone = 'good', actions = [], ...toast }) {
 
 /** Asks in a dialog, and resolves with whether the user agreed. */
 export function confirm(question) {
+    useOverlays.getState().question?.answer(false);
     return new Promise((resolve) => {
         const answer = (agreed) => {
             useOverlays.setState({ question: null });

@@ -14,8 +14,14 @@ export const queries = new QueryClient({
     },
 });
 
+let wholeReloads = 0;
+export const reloadsSoFar = () => wholeReloads;
+
 /** Reloads what is on screen, or only what `pathPattern` matches. */
-export const reload = (pathPattern = /./) =>
-    queries.invalidateQueries({ predicate: ({ queryKey: [path] }) => pathPattern.test(path) });
+export function reload(pathPattern) {
+    if (pathPattern) return queries.invalidateQueries({ predicate: ({ queryKey: [path] }) => pathPattern.test(path) });
+    wholeReloads += 1;
+    return queries.invalidateQueries();
+}
 
 onSessionEnd(() => queries.clear());

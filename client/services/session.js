@@ -14,17 +14,25 @@ function defaultServerUrl() {
 
 /** Who is signed in, to which server, and what that server offers. It outlasts the app being closed. */
 export const useSession = create(
-    persist(() => ({ token: null, user: null, config: null, chosenServerUrl: null, isRestored: false }), {
-        name: 'session',
-        storage: createJSONStorage(() => AsyncStorage),
-        partialize: ({ isRestored, ...kept }) => kept,
-        onRehydrateStorage: () => () => useSession.setState({ isRestored: true }),
-    }),
+    persist(
+        () => ({ token: null, user: null, config: null, chosenServerUrl: null, isRestored: false, endedFor: null }),
+        {
+            name: 'session',
+            storage: createJSONStorage(() => AsyncStorage),
+            partialize: ({ isRestored, endedFor, ...kept }) => kept,
+            onRehydrateStorage: () => () => useSession.setState({ isRestored: true }),
+        },
+    ),
 );
 
 export const serverUrl = () => (useSession.getState().chosenServerUrl ?? defaultServerUrl()).replace(/\/+$/, '');
 
-export const endSession = () => useSession.setState({ token: null, user: null });
+/** For a session that the server no longer knows. `endedFor` lets the sign-in screen say so. */
+export const endSession = () =>
+    useSession.setState(({ user, endedFor }) => ({ token: null, user: null, endedFor: user?.email ?? endedFor }));
+
+/** For one that the user chose to end. */
+export const leaveSession = () => useSession.setState({ token: null, user: null, endedFor: null });
 
 /** Each module that holds a user's data registers here to drop it. */
 export function onSessionEnd(forget) {

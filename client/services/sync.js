@@ -1,8 +1,10 @@
 // Keeps a signed-in app in step with its server.
 import NetInfo from '@react-native-community/netinfo';
 import { AppState } from 'react-native';
+import { resumeActions } from './actions';
 import { read } from './api';
 import { shareAmongTabs } from './browserTabs';
+import { followChanges } from './changes';
 import { setReachable, useConnection } from './connection';
 import { onEvent, openEventStream } from './events';
 import { applyTables, loadFleet, noteStreamLost, restoreFleet } from './fleet';
@@ -37,14 +39,14 @@ export function startSync(token) {
         reachabilityShouldRun: () => false,
     });
     restoreFleet();
+    resumeActions();
     let wasLost = false;
 
     const stops = [
         onEvent('tables', applyTables),
         onEvent('clock', ({ now }) => noteServerTime(now)),
         onEvent('vehicles', debounced(loadFleet)),
-        onEvent('changed', debounced(reload)),
-        onEvent('changed', debounced(loadUser)),
+        followChanges(),
         onEvent('lost', () => {
             if (!wasLost) loadFleet();
             wasLost = true;
@@ -59,7 +61,12 @@ export function startSync(token) {
     ];
     const stream = shareAmongTabs(openEventStream(token));
 
-    const foreground = AppState.addEventListener('change', (state) => state === 'active' && stream.reconnect());
+    // iOS is also "inactive" under a share sheet or the notification centre, which the stream outlasts.
+    let wasPutAway = AppState.currentState === 'background';
+    const foreground = AppState.addEventListener('change', (state) => {
+        if (state === 'active' && wasPutAway) stream.reconnect();
+        if (state !== 'inactive') wasPutAway = state === 'background';
+    });
     const stopNetwork = NetInfo.addEventListener(({ isConnected }) => {
         const hasNetwork = isConnected !== false;
         if (hasNetwork === useConnection.getState().hasNetwork) return;

@@ -44,7 +44,8 @@ export function keyOfSame(action) {
 }
 
 export async function leftWaiting() {
-    const stored = (await AsyncStorage.multiGet(await storedNames())).map(([, text]) => JSON.parse(text));
+    const load = async (name) => JSON.parse(await AsyncStorage.getItem(name));
+    const stored = await Promise.all((await storedNames()).map(load));
     const left = stored.filter((action) => action && !actions.has(action.key));
     for (const action of left) {
         if (action.isDismissed && !isRecent(action)) drop(action);
@@ -91,7 +92,7 @@ export function awaitWord(action) {
             text: `${action.label}: can’t reach the server. It may or may not have gone through.`,
             stays: true,
             actions: [
-                { label: 'Retry', onPress: () => finish({ wantsRetry: true }) },
+                { label: 'Retry', guarded: true, onPress: () => finish({ wantsRetry: true }) },
                 { label: 'Dismiss', onPress: dismiss },
             ],
         });

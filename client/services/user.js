@@ -30,7 +30,7 @@ export async function loadUser() {
 }
 
 /** Shows the changes at once, saves them after any before them, and takes them back if that fails. */
-export function saveUser(changes) {
+export function saveUser(changes, body = changes) {
     latest ??= useSession.getState().user;
     pending.add(changes);
     show();
@@ -38,7 +38,7 @@ export function saveUser(changes) {
     async function save() {
         if (!pending.has(changes)) return;
         try {
-            const saved = await perform('Save settings', 'PATCH', '/me', changes, { reloads: false });
+            const saved = await perform('Save settings', 'PATCH', '/me', body, { reloads: false });
             if (pending.has(changes)) [latest, readings] = [saved, readings + 1];
         } finally {
             pending.delete(changes);

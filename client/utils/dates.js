@@ -11,6 +11,7 @@ function inZone(locale, options, timeZone) {
     return formatters.get(key);
 }
 
+export const deviceLocale = () => Intl.DateTimeFormat().resolvedOptions().locale;
 export const deviceTimeZone = () => Intl.DateTimeFormat().resolvedOptions().timeZone;
 export const formatClock = (time, timeZone) =>
     inZone(undefined, { hour: 'numeric', minute: '2-digit' }, timeZone).format(time);

@@ -7,7 +7,7 @@ import { ExpoRoot } from 'expo-router';
 import { getMockContext } from 'expo-router/testing-library';
 import { Dimensions } from 'react-native';
 import { queries } from '@/services/queries';
-import { endSession, useSession } from '@/services/session';
+import { leaveSession, useSession } from '@/services/session';
 import { mapFaults } from './strictMaps';
 
 const APP = path.join(__dirname, '../../app');
@@ -33,7 +33,7 @@ beforeAll(async () => {
 
 afterEach(async () => {
     cleanup();
-    await act(async () => endSession());
+    await act(async () => leaveSession());
     queries.clear();
     expect(mapFaults.splice(0)).toEqual([]);
 });

@@ -1,7 +1,8 @@
-import { KeyboardAvoidingView, ScrollView, StyleSheet } from 'react-native';
+import { ScrollView, StyleSheet } from 'react-native';
 import Backdrop from '@/components/Backdrop';
 import Column from '@/components/Column';
 import IconDisc from '@/components/IconDisc';
+import KeyboardRoom, { KEYBOARD_SCROLLING } from '@/components/KeyboardRoom';
 import Label from '@/components/Label';
 import { space } from '@/constants/theme';
 import { useLayout } from '@/hooks/useLayout';
@@ -10,11 +11,8 @@ export default function AuthFrame({ title, children }) {
     const { insets } = useLayout();
     return (
         <Backdrop title={title}>
-            <KeyboardAvoidingView
-                behavior="padding"
-                style={[styles.fill, { marginTop: insets.top, marginBottom: insets.bottom }]}
-            >
-                <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.page}>
+            <KeyboardRoom style={[styles.fill, { marginTop: insets.top, marginBottom: insets.bottom }]}>
+                <ScrollView {...KEYBOARD_SCROLLING} contentContainerStyle={styles.page}>
                     <IconDisc icon="power" size={64} />
                     <Column gap={0}>
                         <Label kind="strong" dim>
@@ -24,7 +22,7 @@ export default function AuthFrame({ title, children }) {
                     </Column>
                     {children}
                 </ScrollView>
-            </KeyboardAvoidingView>
+            </KeyboardRoom>
         </Backdrop>
     );
 }

@@ -3,13 +3,13 @@ import { resetSchema } from '#rules/schemas/accounts.js';
 import Button from '@/components/Button';
 import Form from '@/components/Form';
 import { showToast } from '@/services/overlays';
-import { endSession } from '@/services/session';
+import { leaveSession } from '@/services/session';
 import { useAuthForm } from '../useAuthForm';
 import AuthFrame from './AuthFrame';
 import PasswordField from './PasswordField';
 
 function finish() {
-    endSession();
+    leaveSession();
     showToast({ text: 'Password changed. Sign in with the new one.' });
     router.replace('/');
 }

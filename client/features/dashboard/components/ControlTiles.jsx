@@ -1,72 +1,60 @@
 import { useState } from 'react';
-import { hasControl, RUNTIME_MIN } from '#rules/commands.js';
+import { View } from 'react-native';
+import { SlideToConfirm } from '@/components/gestures';
 import Grid from '@/components/Grid';
 import Label from '@/components/Label';
 import Sheet from '@/components/Sheet';
-import { SlideToConfirm } from '@/components/gestures';
 import Tile from '@/components/Tile';
-import { colors } from '@/constants/theme';
+import { useClearOfToasts } from '@/hooks/useClearOfToasts';
 import { useIsOffline } from '@/services/connection';
 import { controlKey, sendControl, useControls } from '../services/controls';
+import { COMMAND_LOOKS } from '../utils/commandLooks';
+import ProblemToast from './ProblemToast';
 
-const TILES = {
-    start: { title: 'Start', icon: 'power', color: colors.good },
-    stop: { title: 'Stop', icon: 'stop', color: colors.dangerText },
-    lock: { title: 'Lock', icon: 'lock-closed' },
-    unlock: { title: 'Unlock', icon: 'lock-open' },
-    arm: { title: 'Arm', icon: 'shield-checkmark', color: colors.info },
-    disarm: {
-        title: 'Disarm',
-        icon: 'shield-outline',
-        color: colors.info,
-        asks: { action: 'disarm', warning: 'The alarm stays off until it is armed again.' },
-    },
-    extend: { title: 'Extend', icon: 'timer', color: colors.warning, note: `+${RUNTIME_MIN.extension} min` },
-    trunk: {
-        title: 'Trunk',
-        icon: 'cube',
-        color: colors.warning,
-        asks: { action: 'open the trunk', warning: 'It cannot be closed from here.' },
-    },
-};
-
-export default function ControlTiles({ vehicle }) {
+export default function ControlTiles({ vehicle, types }) {
     const busy = useControls((state) => state.busy);
+    const problems = useControls((state) => state.problems[vehicle.id]) ?? {};
     const isOffline = useIsOffline();
+    const area = useClearOfToasts();
     const [asking, setAsking] = useState(null);
-    const question = TILES[asking];
+    const question = COMMAND_LOOKS[asking];
 
     function send(type) {
         setAsking(null);
-        sendControl(vehicle, type, TILES[type].title);
+        sendControl(vehicle, type);
+    }
+
+    function tile(type) {
+        const { asks, ...look } = COMMAND_LOOKS[type];
+        const isBusy = Boolean(busy[controlKey(vehicle.id, type)]);
+        return (
+            <Tile
+                key={type}
+                guarded
+                {...look}
+                failure={problems[type]?.word}
+                isBusy={isBusy}
+                disabled={isOffline}
+                onPress={() => (asks && !isBusy ? setAsking(type) : send(type))}
+            />
+        );
     }
 
     return (
-        <>
-            <Grid>
-                {Object.entries(TILES).map(([type, { asks, note, ...tile }]) => {
-                    const [isBusy, isFitted] = [
-                        Boolean(busy[controlKey(vehicle.id, type)]),
-                        hasControl(vehicle.controls, type),
-                    ];
-                    return (
-                        <Tile
-                            key={type}
-                            {...tile}
-                            note={isFitted ? note : 'Unavailable'}
-                            isBusy={isBusy}
-                            disabled={isOffline || !isFitted}
-                            onPress={() => (asks && !isBusy ? setAsking(type) : send(type))}
-                        />
-                    );
-                })}
-            </Grid>
+        <View ref={area} collapsable={false}>
+            <Grid>{types.map(tile)}</Grid>
+            {types.map(
+                (type) =>
+                    problems[type] && (
+                        <ProblemToast key={type} vehicleId={vehicle.id} type={type} problem={problems[type]} />
+                    ),
+            )}
             {question && (
                 <Sheet title={`${question.title}: ${vehicle.nickname}`} onClose={() => setAsking(null)}>
                     <Label dim>{question.asks.warning}</Label>
                     <SlideToConfirm action={question.asks.action} icon={question.icon} onConfirm={() => send(asking)} />
                 </Sheet>
             )}
-        </>
+        </View>
     );
 }

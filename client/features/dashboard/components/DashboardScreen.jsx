@@ -1,64 +1,63 @@
 import { router, useFocusEffect } from 'expo-router';
 import { useCallback } from 'react';
+import { CONTROLS, hasControl } from '#rules/commands.js';
 import Button from '@/components/Button';
-import Grid from '@/components/Grid';
-import Notice from '@/components/Notice';
 import Screen from '@/components/Screen';
 import Section from '@/components/Section';
 import Split from '@/components/Split';
-import Tile from '@/components/Tile';
 import WhereCard from '@/features/tracking/components/WhereCard';
+import { useLayout } from '@/hooks/useLayout';
+import { useMay } from '@/hooks/useMay';
 import { modelOf } from '@/utils/vehicleText';
-import { clearProblem, enterDashboard, useControls } from '../services/controls';
+import { enterDashboard } from '../services/controls';
+import { COMMAND_LOOKS } from '../utils/commandLooks';
 import ControlTiles from './ControlTiles';
+import RecentCommands from './RecentCommands';
 import StatusCard from './StatusCard';
+import VehicleLinks from './VehicleLinks';
 import VoltageChart from './VoltageChart';
 
-const LINKS = [
-    ['Trips', 'git-branch', 'trips'],
-    ['Service', 'build', 'service'],
-    ['Alerts setup', 'notifications', 'rules'],
-    ['Geofences', 'scan-circle', 'geofences'],
-];
+const TILES = Object.keys(COMMAND_LOOKS).filter((type) => CONTROLS.includes(type));
 
 export default function DashboardScreen({ vehicle }) {
-    const path = `/vehicles/${vehicle.id}`;
-    const problem = useControls((state) => state.problems[vehicle.id]);
-    useFocusEffect(useCallback(() => enterDashboard(vehicle), [vehicle]));
+    const [mayDrive, mayManage] = [useMay('drive', vehicle), useMay('manage', vehicle)];
+    const { isWide } = useLayout();
+    useFocusEffect(useCallback(() => enterDashboard(vehicle.id), [vehicle.id]));
 
-    const edit = (
-        <Button iconOnly icon="create-outline" title="Edit vehicle" onPress={() => router.push(`${path}/edit`)} />
+    const types = mayDrive ? TILES.filter((type) => hasControl(vehicle.controls, type)) : [];
+    const edit = mayManage && (
+        <Button
+            iconOnly
+            icon="create-outline"
+            title="Edit vehicle"
+            onPress={() => router.push(`/vehicles/${vehicle.id}/edit`)}
+        />
     );
+    const links = <VehicleLinks vehicle={vehicle} />;
+    const recent = <RecentCommands vehicleId={vehicle.id} />;
+    // With no commands beside the map, the links fill their place.
+    const leadsWithLinks = isWide && types.length === 0;
     return (
         <Screen title={vehicle.nickname} note={modelOf(vehicle)} parent="/vehicles" actions={edit}>
             <Split
                 first={
                     <>
                         <StatusCard vehicle={vehicle} />
-                        <ControlTiles vehicle={vehicle} />
-                        {/* Below the tiles: above them, it would move another command under a finger that tries again. */}
-                        {problem ? (
-                            <Notice tone="danger" text={problem} onClose={() => clearProblem(vehicle.id)} />
-                        ) : null}
+                        {types.length > 0 && <ControlTiles vehicle={vehicle} types={types} />}
+                        {leadsWithLinks && links}
+                        {isWide && recent}
                     </>
                 }
                 second={
                     <>
                         <WhereCard vehicleId={vehicle.id} />
-                        <Grid>
-                            {LINKS.map(([title, icon, page]) => (
-                                <Tile
-                                    key={page}
-                                    role="link"
-                                    title={title}
-                                    icon={icon}
-                                    onPress={() => router.push(`${path}/${page}`)}
-                                />
-                            ))}
-                        </Grid>
-                        <Section title="Battery, last 7 days">
-                            <VoltageChart vehicle={vehicle} />
-                        </Section>
+                        {!leadsWithLinks && links}
+                        {!isWide && recent}
+                        {vehicle.deviceKind !== 'phone' && (
+                            <Section title="Battery, last 7 days">
+                                <VoltageChart vehicle={vehicle} />
+                            </Section>
+                        )}
                     </>
                 }
             />

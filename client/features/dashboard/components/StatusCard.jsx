@@ -11,6 +11,7 @@ import { useNow } from '@/hooks/useNow';
 import { useStatus } from '@/hooks/useVehicle';
 import { useSession, useUnits } from '@/services/session';
 import Countdown from './Countdown';
+import FirstReport from './FirstReport';
 
 export default function StatusCard({ vehicle }) {
     const [now, units] = [useNow(1000), useUnits()];
@@ -28,15 +29,19 @@ export default function StatusCard({ vehicle }) {
                 <Countdown startedAt={status.runtimeStartedAt} endsAt={status.runtimeEndsAt} />
             )}
             <Row spread wrap>
-                <Stat
-                    label="Cabin"
-                    value={status.cabinTempC == null ? null : formatTemperature(status.cabinTempC, tempUnits)}
-                />
-                <Stat label="Battery" value={status.voltage == null ? null : formatVoltage(status.voltage)} />
+                {vehicle.deviceKind !== 'phone' && (
+                    <>
+                        <Stat
+                            label="Cabin"
+                            value={status.cabinTempC == null ? null : formatTemperature(status.cabinTempC, tempUnits)}
+                        />
+                        <Stat label="Battery" value={status.voltage == null ? null : formatVoltage(status.voltage)} />
+                    </>
+                )}
                 <Stat label="Odometer" value={formatDistance(status.odometerKm, units, 0)} />
             </Row>
             {status.updatedAt == null ? (
-                <Label dim>Waiting for the device’s first report. Check that it has power and signal.</Label>
+                <FirstReport vehicle={vehicle} />
             ) : (
                 <ActivityLine status={status} now={now} unless={['offline', 'alarm']} />
             )}

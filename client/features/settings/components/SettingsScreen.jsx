@@ -31,6 +31,12 @@ export default function SettingsScreen() {
         onChange: (value) => saveUser({ [name]: value }).catch(toastError),
     });
 
+    function switchChannels(channels) {
+        const channelsOn = channels.filter((channel) => !user.channels.includes(channel));
+        const channelsOff = user.channels.filter((channel) => !channels.includes(channel));
+        saveUser({ channels }, { channelsOn, channelsOff }).catch(toastError);
+    }
+
     async function allowNotifications() {
         await askForNotifications();
         await registerForPush();
@@ -47,7 +53,7 @@ export default function SettingsScreen() {
             </Section>
             <Section title="Notifications">
                 <Card>
-                    <ChannelChoice label="Alerts may reach me by" {...setting('channels')} />
+                    <ChannelChoice label="Alerts may reach me by" value={user.channels} onChange={switchChannels} />
                     <DeliveryNote />
                     <PushNotice />
                     {canAsk && (

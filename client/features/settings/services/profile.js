@@ -1,10 +1,10 @@
 import { stopLive } from '@/features/tracking/services/live';
-import { request } from '@/services/api';
-import { endSession } from '@/services/session';
+import { useConnection } from '@/services/connection';
+import { revoke } from '@/services/revoking';
+import { leaveSession, serverUrl, useSession } from '@/services/session';
 
-/** The phone forgets its session even when the server cannot be told. */
+/** The phone forgets its session even when the server cannot be told yet. */
 export async function signOut() {
-    await stopLive();
-    await request('POST', '/auth/sign-out').catch(() => {});
-    endSession();
+    if (useConnection.getState().isReachable) await stopLive();
+    await revoke(serverUrl(), useSession.getState().token).finally(leaveSession);
 }

@@ -15,8 +15,10 @@ import { colors, size } from '@/constants/theme';
 import { startCrashReports } from '@/services/crashReports';
 import { keepAppOffline } from '@/services/offlineCopy';
 import { queries } from '@/services/queries';
+import { keepRevoking } from '@/services/revoking';
 import { useSession } from '@/services/session';
 import { loadConfig } from '@/services/sync';
+import '../services/wantedPage';
 
 const FACES = {
     InterLight: Inter_300Light,
@@ -39,6 +41,7 @@ export default function AppRoot() {
         if (isRestored) loadConfig();
         if (token) keepAppOffline();
     }, [isRestored, chosenServerUrl, token]);
+    useEffect(() => keepRevoking(), []);
     useEffect(() => void startCrashReports(config?.sentryDsn), [config?.sentryDsn]);
 
     if (!isRestored || !(hasFonts || fontError || IS_WEB)) return null;

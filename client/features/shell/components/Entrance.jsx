@@ -1,6 +1,8 @@
 import { Redirect } from 'expo-router';
 import { useSession } from '@/services/session';
+import { wantedPage } from '../services/wantedPage';
 
 export default function Entrance() {
-    return <Redirect href={useSession((state) => state.token) ? '/vehicles' : '/sign-in'} />;
+    const { token, user } = useSession();
+    return <Redirect href={token ? wantedPage(user) : '/sign-in'} />;
 }

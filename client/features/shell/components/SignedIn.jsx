@@ -3,22 +3,25 @@ import { useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Rail from '@/components/navigation/Rail';
 import { startAlerts } from '@/features/alerts/services/alerts';
+import { watchCommands } from '@/features/dashboard/services/controls';
 import { superviseLive } from '@/features/tracking/services/live';
 import { useLayout } from '@/hooks/useLayout';
 import { useSession } from '@/services/session';
 import { startSync } from '@/services/sync';
+import PageMemory from './PageMemory';
 
 export default function SignedIn() {
     const token = useSession((state) => state.token);
     const { isWide } = useLayout();
     useEffect(() => {
-        const stops = token ? [startSync(token), startAlerts(), superviseLive()] : [];
+        const stops = token ? [startSync(token), startAlerts(), superviseLive(), watchCommands()] : [];
         return () => stops.forEach((stop) => stop());
     }, [token]);
 
     if (!token) return null;
     return (
         <View style={styles.frame}>
+            <PageMemory />
             {isWide && <Rail />}
             <View style={styles.screens}>
                 <Stack screenOptions={{ headerShown: false, animation: 'slide_from_right' }} />

@@ -1,0 +1,2 @@
+/** A phone's Back goes through the navigator or the open sheet, which need no help. */
+export function useBrowserBack() {}

@@ -11,10 +11,10 @@ async function signIn(ui, email, password) {
     await ui.field('Password').press('Enter');
 }
 
-test('wrong credentials and a lost network show in line', async (t) => {
+test('wrong credentials and a lost network show in line, and the link that was opened is remembered', async (t) => {
     const app = await startApp(t);
     const user = await app.signUp();
-    const ui = await app.open(null, '/map');
+    const ui = await app.open(null, '/mileage?period=Last%20year');
     await signIn(ui, user.email, 'not the password');
     await expect(ui.text('Wrong e-mail or password')).toBeVisible();
     await ui.window.setOffline(true);
@@ -22,13 +22,13 @@ test('wrong credentials and a lost network show in line', async (t) => {
     await expect(ui.text(/Can’t reach the server/)).toBeVisible();
     await ui.window.setOffline(false);
     await ui.button('Sign in').click();
-    await expect(ui.page).toHaveURL('/vehicles');
+    await expect(ui.page).toHaveURL(/\/mileage\?period=Last/);
 });
 
-test('a forgotten password is reset by its e-mail, which signs out other windows', async (t) => {
+test('a forgotten password is reset by its e-mail, which signs out other windows and says why', async (t) => {
     const app = await startApp(t);
     const user = await app.signUp();
-    const other = await app.open(user, '/vehicles');
+    const other = await app.open(user, '/settings');
     const ui = await app.open(null, '/forgot-password');
     await fill(ui, { 'E-mail': user.email });
     await ui.button('Send reset link').click();
@@ -38,6 +38,10 @@ test('a forgotten password is reset by its e-mail, which signs out other windows
     await fill(ui, { 'New password': 'a brand new one' });
     await ui.button('Save password').click();
     await expect(other.page).toHaveURL('/sign-in');
+    await expect(other.text(/^You were signed out/)).toBeVisible();
+    await expect(other.field('E-mail')).toHaveValue(user.email);
+    await signIn(other, user.email, 'a brand new one');
+    await expect(other.page).toHaveURL('/settings');
     await signIn(ui, user.email, 'a brand new one');
     await expect(ui.button('Add your first vehicle')).toBeVisible();
 });
@@ -51,6 +55,7 @@ test('signing out leaves nothing for the next person', async (t) => {
     await ui.tab('Settings').click();
     await ui.button('Sign out').click();
     await expect(ui.page).toHaveURL('/sign-in');
+    await expect(ui.text(/^You were signed out/)).toBeHidden();
     assert.doesNotMatch(
         await ui.page.evaluate(() => JSON.stringify(localStorage)),
         new RegExp(`Private car|${first.token}|${first.email}`),
@@ -58,6 +63,33 @@ test('signing out leaves nothing for the next person', async (t) => {
     assert.equal((await first.request('GET', '/me')).status, 401);
     await signIn(ui, second.email, PASSWORD);
     await expect(ui.button('Add your first vehicle')).toBeVisible();
+});
+
+test('signing out with no connection ends the session once there is one', async (t) => {
+    const app = await startApp(t);
+    const user = await app.signUp();
+    const ui = await app.open(user, '/settings');
+    await ui.page.waitForFunction(() => navigator.serviceWorker.controller);
+    await ui.window.setOffline(true);
+    await ui.button('Sign out').click();
+    await expect(ui.button('Sign in')).toBeVisible();
+    assert.equal((await user.request('GET', '/me')).status, 200);
+
+    await ui.window.setOffline(false);
+    await ui.page.reload();
+    await expect.poll(async () => (await user.request('GET', '/me')).status).toBe(401);
+    await ui.page.waitForFunction((token) => !JSON.stringify(localStorage).includes(token), user.token);
+});
+
+test('units start from the locale', async (t) => {
+    const app = await startApp(t);
+    for (const [locale, ...units] of [['en-US', 'Miles', '°F'], ['de-DE', 'Kilometres', '°C']]) {
+        const ui = await app.open(null, '/sign-up', { locale });
+        await fill(ui, { 'E-mail': `${locale}@example.com`, Password: PASSWORD });
+        await ui.button('Create account').click();
+        await ui.tab('Settings').click();
+        for (const unit of units) await expect(ui.button(unit)).toHaveAttribute('aria-pressed', 'true');
+    }
 });
 
 test('units and the profile are saved, and used at once', async (t) => {

@@ -1,5 +1,5 @@
 import { test } from 'node:test';
-import { expect, startApp } from './support/app.js';
+import { expect, fill, PHONE, startApp } from './support/app.js';
 
 test('every tab still opens after starting from a vehicle’s own address', async (t) => {
     const app = await startApp(t);
@@ -14,6 +14,48 @@ test('every tab still opens after starting from a vehicle’s own address', asyn
         await ui.link(/Family car/).click();
         await ui.link('Trips').click();
     }
+});
+
+test('the browser’s Back asks before typing is lost, closes a sheet, and finds a list where it was left', async (t) => {
+    const app = await startApp(t);
+    const user = await app.signUp();
+    for (let number = 10; number < 70; number++) await app.addVehicle(user, { nickname: `Van ${number}` });
+    const ui = await app.open(user, '/vehicles', { viewport: PHONE });
+    const back = () => ui.page.evaluate(() => history.back());
+    await ui.link(/Van 10/).hover();
+    await expect(async () => {
+        await ui.page.mouse.wheel(0, 400);
+        await expect(ui.link(/Van 50/)).toBeVisible({ timeout: 100 });
+    }).toPass({ intervals: [0] });
+    await ui.link(/Van 50/).click();
+    await ui.button('Edit vehicle').click();
+    await fill(ui, { Nickname: 'Half typed' });
+
+    await back();
+    await ui.button('Cancel').click();
+    await expect(ui.page).toHaveURL(/\/edit$/);
+    await expect(ui.field('Nickname')).toHaveValue('Half typed');
+    await back();
+    await ui.button('Discard').click();
+
+    await ui.button('Trunk').click();
+    await expect(ui.button('Slide to open the trunk')).toBeVisible();
+    await back();
+    await expect(ui.button('Slide to open the trunk')).toBeHidden();
+    await expect(ui.button('Trunk')).toBeVisible();
+    await back();
+    await expect(ui.page).toHaveURL('/vehicles');
+    await expect(ui.link(/Van 50/)).toBeInViewport();
+
+    await ui.link(/Van 50/).click();
+    await ui.button('Back').click();
+    await expect(ui.link(/Van 50/)).toBeInViewport();
+    await ui.tab('Settings').click();
+    await fill(ui, { Name: 'Half typed' });
+    await ui.tab('Vehicles').click();
+    await expect(ui.link(/Van 50/)).toBeInViewport();
+    await ui.tab('Settings').click();
+    await expect(ui.field('Name')).toHaveValue('Half typed');
 });
 
 test('ten browser tabs do not use up the connections, and alerts reach the one that is left', async (t) => {

@@ -38,8 +38,8 @@ async function attempt(action, isRetry) {
     }
 }
 
-async function followUp(action) {
-    const { wantsRetry, done, answer } = await awaitWord(action);
+async function followUp(action, trouble) {
+    const { wantsRetry, done, answer } = await awaitWord(action, trouble);
     if (wantsRetry) return attempt(action, true);
     if (answer) return answer;
     throw done
@@ -92,6 +92,6 @@ export async function resumeActions() {
             showToast({ tone: 'info', text: `${action.label}: the server received it.` });
             reload();
         };
-        followUp(action).then(announce, (error) => (error.alreadyDone ? announce() : toastError(error)));
+        followUp(action, 'no answer came before the app was closed').then(announce, (error) => (error.alreadyDone ? announce() : toastError(error)));
     }
 }

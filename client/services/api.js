@@ -43,6 +43,7 @@ export async function request(method, path, { headers, account, ...options } = {
             },
             ...options,
         });
+        if (token) setReachable(true);
         noteServerTime(Number(response.headers['server-time'] ?? NaN));
         return options.responseType ? response.data : fromWire(response.data);
     } catch (cause) {

@@ -59,7 +59,7 @@ export const findOutcome = ({ key, method, path, options }) =>
     read('/outcome', { key, method, url: addressOf(path, options.params) }).catch(() => ({ done: false }));
 
 /** Offers Retry and Dismiss while it tries to find out. Resolves with `{wantsRetry}`, or with the outcome once done. */
-export function awaitWord(action) {
+export function awaitWord(action, trouble = 'can’t reach the server') {
     const { token } = useSession.getState();
     if (!token) return Promise.resolve({ wantsRetry: false });
     return new Promise((resolve) => {
@@ -89,7 +89,7 @@ export function awaitWord(action) {
 
         const toast = showToast({
             tone: 'warning',
-            text: `${action.label}: can’t reach the server. It may or may not have gone through.`,
+            text: `${action.label}: ${trouble}. It may or may not have gone through.`,
             stays: true,
             actions: [
                 { label: 'Retry', guarded: true, onPress: () => finish({ wantsRetry: true }) },

@@ -1,5 +1,5 @@
 import { create } from 'zustand';
-import { CONTROLS, isPending, OUTCOMES } from '#rules/commands.js';
+import { CANCELLED_BY_STOP, CONTROLS, isPending, OUTCOMES } from '#rules/commands.js';
 import { read } from '@/services/api';
 import { outcomeOf, sendCommand } from '@/services/commands';
 import { onEvent } from '@/services/events';
@@ -41,9 +41,6 @@ function tell(vehicle, type, outcome) {
     if (!isOnScreen) showToast({ tone: 'danger', title: named(problem.title), text: problem.text });
 }
 
-/** A Start that a Stop has overtaken is no failure, and no news. */
-const overtaken = new Set();
-
 async function follow(vehicle, type, sending) {
     const key = controlKey(vehicle.id, type);
     const { token } = useSession.getState();
@@ -55,7 +52,7 @@ async function follow(vehicle, type, sending) {
     if (token !== useSession.getState().token) return;
     setEntry('busy', key, false);
     told.set(key, outcome.id);
-    if (!overtaken.delete(key) || outcome.state === 'acknowledged') tell(vehicle, type, outcome);
+    if (outcome.error !== CANCELLED_BY_STOP) tell(vehicle, type, outcome);
 }
 
 const send = (vehicle, type) =>
@@ -63,9 +60,7 @@ const send = (vehicle, type) =>
 
 /** On a slow link a Stop can arrive before its Start and be refused. It then goes again, behind the Start. */
 async function sendStop(vehicle) {
-    const startKey = controlKey(vehicle.id, 'start');
-    const starting = sendings.get(startKey);
-    if (isBusy(vehicle.id, 'start')) overtaken.add(startKey);
+    const starting = sendings.get(controlKey(vehicle.id, 'start'));
     try {
         return await send(vehicle, 'stop');
     } catch (refusal) {
@@ -109,7 +104,4 @@ export const watchCommands = () =>
         if (isOnScreen) reload(/\/commands\/recent$/);
     });
 
-onSessionEnd(() => {
-    useControls.setState(NOTHING);
-    overtaken.clear();
-});
+onSessionEnd(() => useControls.setState(NOTHING));

@@ -83,7 +83,10 @@ test('signing out with no connection ends the session once there is one', async 
 
 test('units start from the locale', async (t) => {
     const app = await startApp(t);
-    for (const [locale, ...units] of [['en-US', 'Miles', '°F'], ['de-DE', 'Kilometres', '°C']]) {
+    for (const [locale, ...units] of [
+        ['en-US', 'Miles', '°F'],
+        ['de-DE', 'Kilometres', '°C'],
+    ]) {
         const ui = await app.open(null, '/sign-up', { locale });
         await fill(ui, { 'E-mail': `${locale}@example.com`, Password: PASSWORD });
         await ui.button('Create account').click();

@@ -119,6 +119,7 @@ test('a Stop calls off a Start that is pending, even one that is still on its wa
     await ui.button('Start').click();
     await Promise.all([ui.page.waitForResponse((answer) => answer.status() === 422), ui.button('Stop').click()]);
     release();
+    await expect(ui.text('Start cancelled')).toBeVisible();
     for (const name of ['Start', 'Stop']) await expect(ui.button(name)).toHaveAttribute('aria-busy', 'false');
     assert.deepEqual(await car.poll(), []);
     await expect(ui.page.getByRole('alert')).toBeHidden();
@@ -140,5 +141,6 @@ test('the dashboard offers each role what it may do, and says who sent each comm
     await expect(manager.text('Confirmed')).toBeVisible();
 
     await expect(viewer.button('Lock')).toBeHidden();
-    for (const control of [driver.button('Edit vehicle'), driver.link('Share location')]) await expect(control).toBeHidden();
+    for (const control of [driver.button('Edit vehicle'), driver.link('Share location')])
+        await expect(control).toBeHidden();
 });

@@ -123,8 +123,14 @@ test('a change reloads only what is on screen and may be touched by it', async (
         ui.page.waitForResponse('**/api/alerts/unread'),
         user.post(`${other.path}/service-items`, { name: 'Belts', everyMonths: 6 }),
     ]);
-    assert.deepEqual(asked.filter((path) => path.includes(car.id)), []);
+    assert.deepEqual(
+        asked.filter((path) => path.includes(car.id)),
+        [],
+    );
     await user.post(`${car.path}/service-items`, { name: 'Hoses', everyMonths: 6 });
     await expect(ui.text('Hoses')).toBeVisible();
-    assert.deepEqual(asked.filter((path) => path.endsWith('/voltage')), []);
+    assert.deepEqual(
+        asked.filter((path) => path.endsWith('/voltage')),
+        [],
+    );
 });

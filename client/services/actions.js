@@ -92,6 +92,8 @@ export async function resumeActions() {
             showToast({ tone: 'info', text: `${action.label}: the server received it.` });
             reload();
         };
-        followUp(action, 'no answer came before the app was closed').then(announce, (error) => (error.alreadyDone ? announce() : toastError(error)));
+        followUp(action, 'no answer came before the app was closed').then(announce, (error) =>
+            error.alreadyDone ? announce() : toastError(error),
+        );
     }
 }

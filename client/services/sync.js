@@ -7,7 +7,7 @@ import { shareAmongTabs } from './browserTabs';
 import { followChanges } from './changes';
 import { setReachable, useConnection } from './connection';
 import { onEvent, openEventStream } from './events';
-import { applyTables, loadFleet, noteStreamLost, restoreFleet } from './fleet';
+import { applyTables, loadFleet, noteStreamLost, restoreFleet, saveFleet } from './fleet';
 import { reload } from './queries';
 import { noteServerTime } from './serverClock';
 import { serverUrl, useSession } from './session';
@@ -46,6 +46,7 @@ export function startSync(token) {
         onEvent('tables', applyTables),
         onEvent('clock', ({ now }) => noteServerTime(now)),
         onEvent('vehicles', debounced(loadFleet)),
+        onEvent('config', () => [loadConfig, reload].forEach((refresh) => refresh())),
         followChanges(),
         onEvent('lost', () => {
             if (!wasLost) loadFleet();
@@ -65,6 +66,7 @@ export function startSync(token) {
     let wasPutAway = AppState.currentState === 'background';
     const foreground = AppState.addEventListener('change', (state) => {
         if (state === 'active' && wasPutAway) stream.reconnect();
+        if (state === 'background') saveFleet();
         if (state !== 'inactive') wasPutAway = state === 'background';
     });
     const stopNetwork = NetInfo.addEventListener(({ isConnected }) => {

@@ -94,7 +94,7 @@ test('the mileage log goes to the share sheet', async () => {
 
 test('an alarm arrives as a banner that opens its vehicle', async () => {
     const { car } = await asOwner();
-    const listening = new Promise((resolve) => onEvent('status', resolve));
+    const listening = new Promise((resolve) => onEvent('open', resolve));
     open('/settings');
     await listening;
     await sim(`/vehicles/${car.id}/alarm`);

@@ -32,7 +32,7 @@ function tell(vehicle, type, outcome) {
     if (outcome.state === 'acknowledged') {
         haptics.success();
         setProblem(vehicle.id, type, null);
-        showToast({ text: named(OUTCOMES[type]) });
+        showToast({ text: named(outcome.cancelledStart ? 'Start cancelled' : OUTCOMES[type]) });
         return;
     }
     const problem = describeProblem(type, outcome, statusOf(vehicle.id), serverNow());

@@ -18,6 +18,8 @@ import { queries } from '@/services/queries';
 import { keepRevoking } from '@/services/revoking';
 import { useSession } from '@/services/session';
 import { loadConfig } from '@/services/sync';
+// These two must hear of an address before the router acts on it.
+import '@/services/browserHistory';
 import '../services/wantedPage';
 
 const FACES = {

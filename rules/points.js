@@ -1,6 +1,9 @@
+import { roundDegrees } from './geo.js';
 import { DAY, MINUTE } from './time.js';
 
 export const MAX_BATCH = 1000;
+export const ALARM_KINDS = ['sos', 'crash', 'unplugged', 'towing', 'jamming'];
+export const AHEAD = 'ts is more than 5 min ahead';
 
 // Points of one instant are taken in this order: a trip keeps its last position, and a restart leaves the engine on.
 const EVENTS = ['none', 'harsh_brake', 'harsh_accel', 'alarm', 'ignition_off', 'ignition_on'];
@@ -52,6 +55,7 @@ const FIELD_CHECKS = new Map(
         event: oneOf(...EVENTS),
         engine: oneOf('off', 'running', 'unknown'),
         alarm: oneOf('armed', 'disarmed', 'triggered'),
+        alarmKind: oneOf(...ALARM_KINDS),
         locked: oneOf(true, false),
         trunkOpen: oneOf(true, false),
         starterDisabled: oneOf(true, false),
@@ -71,7 +75,7 @@ export function readPoint(raw, now) {
     let ts = parseTime(raw?.ts);
     if (Number.isNaN(ts)) return { reason: 'ts must be an ISO time with a zone' };
     if (ts + GPS_ERA > now - RECENT_PAST && ts + GPS_ERA <= now + MAX_AHEAD) ts += GPS_ERA;
-    if (ts > now + MAX_AHEAD) return { reason: 'ts is more than 5 min ahead' };
+    if (ts > now + MAX_AHEAD) return { reason: AHEAD };
     if (ts < EARLIEST) return { reason: 'ts is before the year 2000' };
     for (const field in raw) {
         const check = FIELD_CHECKS.get(field);
@@ -80,14 +84,14 @@ export function readPoint(raw, now) {
     }
     if ((raw.lat == null) !== (raw.lon == null)) return { reason: 'lat and lon must come together' };
 
-    const event = raw.event ?? 'none';
+    const event = raw.event ?? (raw.alarmKind ? 'alarm' : 'none');
     const located = raw.fix === false ? {} : raw;
     return {
         key: pointKey(ts, event),
         ts,
         event,
-        lat: located.lat ?? null,
-        lon: located.lon ?? null,
+        lat: roundDegrees(located.lat),
+        lon: roundDegrees(located.lon),
         speedKph: located.speedKph ?? null,
         heading: located.heading ?? null,
         hdop: raw.hdop ?? null,
@@ -96,6 +100,7 @@ export function readPoint(raw, now) {
         cabinTempC: raw.cabinTempC ?? null,
         engine: raw.engine ?? null,
         alarm: raw.alarm ?? null,
+        alarmKind: raw.alarmKind ?? null,
         locked: raw.locked ?? null,
         trunkOpen: raw.trunkOpen ?? null,
         starterDisabled: raw.starterDisabled ?? null,

@@ -14,7 +14,7 @@ export const UNKNOWN_STATUS = {
     runtimeEndsAt: null,
     locked: null,
     trunkOpen: null,
-    alarm: 'disarmed',
+    alarm: null,
     voltage: null,
     cabinTempC: null,
     lat: null,

@@ -2,7 +2,7 @@
 import { sql } from 'kysely';
 import { DAY, localDate, monthStart, plusDays, plusMonths } from '#rules/time.js';
 
-const SUMS = ['distanceKm', 'businessKm', 'personalKm', 'trips'];
+const SUMS = ['distanceKm', 'businessKm', 'personalKm', 'commuteKm', 'idleSeconds', 'trips'];
 const TOTAL = {
     table: 'totals',
     columns: ['vehicleId', 'span', 'period', ...SUMS],
@@ -15,6 +15,8 @@ const TRIP_AS_TOTAL = [
     'distanceKm',
     kmIf('business').as('businessKm'),
     kmIf('personal').as('personalKm'),
+    kmIf('commute').as('commuteKm'),
+    'idleSeconds',
     sql`1`.as('trips'),
 ];
 
@@ -30,20 +32,53 @@ export function withinDays(query, fromDay, toDay) {
 
 const monthEnd = (date) => plusDays(plusMonths(monthStart(date), 1), -1);
 
-export async function refreshTotals(tx, vehicleId, days) {
-    for (const month of new Set(days.map(monthStart))) {
-        const ended = tx.db
-            .selectFrom('trips')
-            .select(['day', ...TRIP_AS_TOTAL])
-            .where('vehicleId', '=', vehicleId)
-            .where('closed', '=', 1);
-        const trips = await withinDays(ended, month, monthEnd(month)).execute();
-        tx.put(TOTAL, { vehicleId, span: 'month', period: month, ...addUp(trips) });
-        for (const period of new Set(days.filter((day) => monthStart(day) === month))) {
-            tx.put(TOTAL, { vehicleId, span: 'day', period, ...addUp(trips.filter((trip) => trip.day === period)) });
-        }
+function addTo(sets, key, value) {
+    if (!sets.has(key)) sets.set(key, new Set());
+    sets.get(key).add(value);
+}
+
+async function refreshMonth(tx, month, trips) {
+    const [daysOf, sumsByVehicle] = [new Map(), new Map()];
+    for (const { vehicleId, day } of trips) addTo(daysOf, vehicleId, day);
+    const ended = tx.db
+        .selectFrom('trips')
+        .select(['vehicleId', 'day', ...TRIP_AS_TOTAL])
+        .where(tx.anyOf('vehicleId', [...daysOf.keys()]))
+        .where('closed', '=', 1)
+        .where('excluded', '=', 0);
+    const byDay = tx.db
+        .selectFrom(withinDays(ended, month, monthEnd(month)).as('ended'))
+        .select(['vehicleId', 'day'])
+        .select(sumsOf)
+        .groupBy(['vehicleId', 'day']);
+    for (const row of await byDay.execute()) addTo(sumsByVehicle, row.vehicleId, row);
+
+    for (const [vehicleId, days] of daysOf) {
+        const sums = [...(sumsByVehicle.get(vehicleId) ?? [])];
+        const put = (span, period, rows) =>
+            tx.put(TOTAL, { vehicleId, span, period, ...addUp(rows) }, `${vehicleId} ${span} ${period}`);
+        put('month', month, sums);
+        for (const day of days)
+            put(
+                'day',
+                day,
+                sums.filter((row) => row.day === day),
+            );
     }
 }
+
+/** Adds up again the days that these trips, of any vehicles, belong to. Each needs its `vehicleId` and `day`. */
+export async function refreshTotalsOf(tx, trips) {
+    const byMonth = new Map();
+    for (const trip of trips) addTo(byMonth, monthStart(trip.day), trip);
+    for (const [month, within] of byMonth) await refreshMonth(tx, month, within);
+}
+
+export const refreshTotals = (tx, vehicleId, days) =>
+    refreshTotalsOf(
+        tx,
+        days.map((day) => ({ vehicleId, day })),
+    );
 
 export async function redateTrips(tx, vehicleId, timeZone) {
     const days = [];
@@ -78,6 +113,7 @@ const underWayBetween = ({ db, anyOf }, vehicleIds, from, to) =>
         .select(['vehicleId', 'day as period', ...TRIP_AS_TOTAL])
         .where(anyOf('vehicleId', vehicleIds))
         .where(sql`closed = 0`)
+        .where('excluded', '=', 0)
         .where('day', '>=', from)
         .where('day', '<=', to);
 

@@ -26,11 +26,18 @@ const VALUES = [
     'alarm',
     'alarmKind',
 ];
-const POINT = { table: 'points', columns: ['vehicleId', 'key', 'limitKph', ...VALUES, ...FLAGS] };
+const CONTENT = ['limitKph', ...VALUES, ...FLAGS];
+const POINT = {
+    table: 'points',
+    columns: ['vehicleId', 'key', ...CONTENT],
+    key: ['vehicleId', 'key'],
+    update: CONTENT,
+};
 
 /** `acceptsAfter` is the time before which no point is taken: another owner's, or pruned. */
 export const pointsMemo = memoPart('points', () => ({ acceptsAfter: 0 }));
 
+/** Replaces any stored point of the same key. */
 export const putPoint = (tx, point) => tx.put(POINT, point);
 
 export function toTelemetry(row) {
@@ -78,6 +85,11 @@ async function packedWith(store, vehicleId, keys) {
 export async function storedKeys(store, vehicleId, keys) {
     const rows = await rowsOf(store, vehicleId).select('key').where(store.anyOf('key', keys)).execute();
     return [...new Set([...rows, ...(await packedWith(store, vehicleId, keys))].map(({ key }) => key))];
+}
+
+export async function storedPoints(store, vehicleId, keys) {
+    const rows = await rowsOf(store, vehicleId).selectAll().where(store.anyOf('key', keys)).execute();
+    return merged(rows.map(fromRow), await packedWith(store, vehicleId, keys));
 }
 
 /** Writes changed verdicts, as `[key, isTrusted]`, on points that are already stored. */

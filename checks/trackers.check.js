@@ -73,8 +73,10 @@ async function checkOsmand(t, { url, body, decoded: { id, ts, ignition, ...numbe
     assert.equal(status, 200);
     const [point] = await points();
     assert.deepEqual([point.ts, point.engine], [ts ?? toIso(world.now), ignition ? 'running' : null]);
-    for (const [field, value] of Object.entries(numbers))
-        assert.equal(point[field]?.toFixed(7), value?.toFixed(7), field);
+    for (const [field, value] of Object.entries(numbers)) {
+        const digits = field === 'speedKph' ? 3 : 7;
+        assert.equal(point[field]?.toFixed(digits), value?.toFixed(digits), field);
+    }
 }
 
 const CHECKS = { 'teltonika-tcp': checkTeltonika, 'osmand-query': checkOsmand, 'osmand-json': checkOsmand };

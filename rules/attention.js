@@ -1,36 +1,30 @@
-// What about a vehicle needs a person now. The list on the Vehicles screen and the alert rules share these measures.
-import { activityOf } from './status.js';
-import { DAY, HOUR, MINUTE } from './time.js';
+// What about a vehicle needs a person now, whichever alert rules it has.
+import { USUAL_PARAMS } from './alerts.js';
+import { isBatteryLow } from './battery.js';
+import { activityOf, OFFLINE_AFTER } from './status.js';
+import { DAY, MINUTE } from './time.js';
 
-/** A resting lead-acid battery is nearly flat at 11.9 V, just above where a remote start is refused. */
-export const USUAL_LIMITS = { volts: 11.9, silentMin: 60, idleMin: 15 };
-// No 12 V system reads this high, and no 24 V one that still runs a tracker this low.
-const TWO_BATTERIES_FROM = 18;
 // A parked phone says nothing, so only a silence longer than a long weekend means anything.
 const PARKED_PHONE_SILENCE = 4 * DAY;
-// A tracker that reports hourly must not be called silent just before each report.
-const REPORT_LEEWAY = HOUR / 12;
 
-/** `volts` is the limit for a 12 V system. */
-export const perBattery = (voltage) => (voltage >= TWO_BATTERIES_FROM ? voltage / 2 : voltage);
-
-/** When a device that says nothing more will count as silent. */
-export function silentAt({ updatedAt, isParkedPhone }, minutes) {
-    return updatedAt + Math.max(minutes * MINUTE + REPORT_LEEWAY, isParkedPhone ? PARKED_PHONE_SILENCE : 0);
+/** When a device that says nothing more will have been silent for too long. One that never spoke has not fallen silent. */
+export function silentAt({ updatedAt, stoppedAt }, deviceKind, minutes) {
+    if (updatedAt == null) return Infinity;
+    const isParkedPhone = deviceKind === 'phone' && stoppedAt != null;
+    return updatedAt + Math.max(minutes * MINUTE, isParkedPhone ? PARKED_PHONE_SILENCE : 0);
 }
 
-const hasIdledLong = (status, now) =>
-    status.runtimeEndsAt == null && status.stoppedAt != null && now - status.stoppedAt >= USUAL_LIMITS.idleMin * MINUTE;
+function hasIdledLong(status, now) {
+    const isIdling = activityOf(status, now) === 'idling' && status.runtimeEndsAt == null && status.stoppedAt != null;
+    return isIdling && now - status.stoppedAt >= USUAL_PARAMS.idling.minutes * MINUTE;
+}
 
 /** Most urgent first. */
 const TESTS = {
     alarm: (status) => status.alarm === 'triggered',
-    low_battery: ({ voltage }) => voltage != null && perBattery(voltage) < USUAL_LIMITS.volts,
-    offline({ updatedAt, stoppedAt }, now, deviceKind) {
-        const isParkedPhone = deviceKind === 'phone' && stoppedAt != null;
-        return updatedAt != null && now >= silentAt({ updatedAt, isParkedPhone }, USUAL_LIMITS.silentMin);
-    },
-    idling: (status, now) => activityOf(status, now) === 'idling' && hasIdledLong(status, now),
+    low_battery: (status) => isBatteryLow(status.voltage, USUAL_PARAMS.low_battery.volts),
+    idling: hasIdledLong,
+    offline: (status, now, deviceKind) => now > silentAt(status, deviceKind, OFFLINE_AFTER / MINUTE),
     service_due: (status) => status.serviceDue > 0,
 };
 

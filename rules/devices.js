@@ -1,6 +1,6 @@
 // What kind of thing a device is, and what its reports say of how well it is set up.
-import { distanceKm } from './geo.js';
 import { engineOf, hasValidFix } from './points.js';
+import { provenKm } from './sightings.js';
 import { HOUR, MINUTE, SECOND } from './time.js';
 
 export const DEVICE_KINDS = ['wired', 'unwired', 'phone'];
@@ -29,23 +29,21 @@ const median = (values) => (values.length ? values.toSorted((a, b) => a - b)[val
 function stepsOf(fixes) {
     return fixes.slice(1).map((to, index) => {
         const from = fixes[index];
-        const errorKm = ((from.accuracyM ?? 0) + (to.accuracyM ?? 0)) / 1000;
-        return { from, to, ms: to.ts - from.ts, km: distanceKm(from, to) - errorKm };
+        return { from, to, ms: to.ts - from.ts, km: provenKm(from, to) };
     });
 }
 
 const isDriven = ({ ms, km }) => ms > 0 && ms <= LONGEST_DRIVING_GAP && (km * HOUR) / ms >= DRIVING_KPH;
 const isMissedStart = ({ ms, km }) => ms > LONGEST_DRIVING_GAP && km > MISSED_START_KM;
 
-function ignitionFindings(kind, points, driven) {
-    const said = new Set(points.map(engineOf));
-    if (kind !== 'wired') return { ignition_unused: said.has('running') && said.has('off') };
+function ignitionFindings(points, driven) {
+    const hasRun = points.some((point) => engineOf(point) === 'running');
     const offAtSpeed = driven.filter(
         ({ from, to }) => engineOf(from) === 'off' && Math.min(from.speedKph ?? 0, to.speedKph ?? 0) >= DRIVING_KPH,
     );
     return {
-        no_ignition: driven.length >= ENOUGH_STEPS && !said.has('running'),
-        ignition_drops: said.has('running') && offAtSpeed.length >= A_HABIT,
+        no_ignition: driven.length >= ENOUGH_STEPS && !hasRun,
+        ignition_drops: hasRun && offAtSpeed.length >= A_HABIT,
     };
 }
 
@@ -61,7 +59,7 @@ export function judgeDevice(kind, points) {
         sparse: interval != null && interval >= SPARSE_FROM,
         coarse: accuracyM != null && accuracyM > COARSE_FROM_M,
         wakes_late: steps.filter(isMissedStart).length >= A_HABIT,
-        ...ignitionFindings(kind, points, driven),
+        ...(kind === 'wired' && ignitionFindings(points, driven)),
     };
     return {
         intervalSeconds: interval == null ? null : interval / SECOND,

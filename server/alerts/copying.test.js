@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { HOUR } from '#rules/time.js';
 import { A, assertRefused, cruise, oneCar } from '../testing/scenes.js';
-import { MOST_GEOFENCES } from './setup.js';
+import { MOST_GEOFENCES } from './geofences.js';
 
 test('copied rules and geofences replace a vehicle’s own, and judge its next drive', async (t) => {
     const { world, owner, car, alerts } = await oneCar(t);

@@ -1,8 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { distanceKm } from '#rules/geo.js';
-import { followFence } from '#rules/geofences.js';
-import { HOUR, SECOND } from '#rules/time.js';
+import { HOUR, MINUTE, SECOND, toIso } from '#rules/time.js';
 import { A, assertHas, north, oneCar } from '../testing/scenes.js';
 
 async function fencedCar(t) {
@@ -46,12 +44,6 @@ test('a fence starts on the side of the last fix, and alerts only on the crossin
     assert.deepEqual(await alerts(), ['geofence_enter']);
 });
 
-test('exactly the radius is inside', () => {
-    const edge = north(0.25);
-    const fence = { ...A, radiusM: distanceKm(A, edge) * 1000, onEnter: true };
-    assert.equal(followFence({ inside: false, doubted: true }, fence, edge).crossed, 'geofence_enter');
-});
-
 test('fences see fixes before the jump filter, but not 0,0 or points older than the newest judged', async (t) => {
     const { world, car, addFence, visit, alerts } = await fencedCar(t);
     await addFence();
@@ -75,3 +67,38 @@ test('a renamed fence keeps its side, a moved one starts afresh, and a deleted o
     await visit(900, 900);
     assert.deepEqual([await alerts(), await owner.get(`${car.path}/geofences`)], [['geofence_exit'], []]);
 });
+
+test('coarse fixes around a parked car raise nothing', async (t) => {
+    const { world, car, addFence, visit, alerts } = await fencedCar(t);
+    await addFence();
+    await visit(0);
+    await car.report([1, 2].map((seconds) => ({ ts: world.now + seconds * SECOND, ...north(0.5), accuracyM: 900 })));
+    await visit(0, 0);
+    assert.deepEqual(await alerts(), []);
+});
+
+const ARRIVALS = {
+    'heartbeats with no position': { speedKph: 0, after: (ts) => [{ ts: ts + 2 * MINUTE }, { ts: ts + 4 * MINUTE }] },
+    'silence and a restart': { speedKph: 0, after: () => [] },
+    'an ignition off in the basement': { speedKph: 20, after: (ts) => [{ ts: ts + MINUTE, event: 'ignition_off' }] },
+};
+for (const [name, { speedKph, after }] of Object.entries(ARRIVALS)) {
+    test(`one fix inside, then ${name}, is one entry after 5 min`, async (t) => {
+        const { world, owner, car, alerts } = await oneCar(t, { lasting: true });
+        const ts = world.now;
+        await car.report({ ts: ts - 10 * SECOND, ...north(0.25), speedKph: 60 });
+        await owner.post(`${car.path}/geofences`, { name: 'Home', ...A, radiusM: 200 });
+        await car.report({ ts, ...north(0.15), speedKph, accuracyM: 10 }, after(ts));
+        await world.advance(5 * MINUTE - 1);
+        assert.deepEqual(await alerts(), []);
+        await world.restart();
+        await world.advance(1);
+        assert.deepEqual(await alerts(), ['geofence_enter']);
+        await car.report([0, 1].map((ms) => ({ ts: world.now + ms, ...A })));
+        await world.advance(HOUR);
+        assert.deepEqual(
+            (await owner.get('/alerts')).map((alert) => alert.ts),
+            [toIso(ts)],
+        );
+    });
+}

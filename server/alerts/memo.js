@@ -1,5 +1,9 @@
 import { memoPart } from '../state/memo.js';
 
-export const alertsMemo = memoPart('alerts', () => ({ watch: { limitKph: null, afterHours: null, fences: [] } }));
+/**
+ * `watch` is the vehicle's setup as reports are judged by it. `last` and `engine` are the newest fix and engine state.
+ * Each watcher adds what it is following, only while it follows something.
+ */
+export const alertsMemo = memoPart('alerts', () => ({ watch: { fences: [] } }));
 
-export const speedLimitOf = (vehicle) => alertsMemo(vehicle).watch.limitKph;
+export const speedLimitOf = (vehicle) => alertsMemo(vehicle).watch.speed?.limitKph ?? null;

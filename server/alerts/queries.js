@@ -1,13 +1,31 @@
-import { alertSummary } from '#rules/alerts.js';
+import { may } from '#rules/access.js';
+import { alertSummary, STAFF_TYPES } from '#rules/alerts.js';
+import { visibleVehicles } from '../access/sight.js';
 
 const ABOUT_A_TRIP = ['speed', 'harsh', 'after_hours'];
+
+/** The condition for the alerts of one account that a user may see. */
+export const isShownIn = (store, user, account) => (eb) => {
+    const conditions = [eb('alerts.accountId', '=', account.id)];
+    if (account.limited)
+        conditions.push(eb('alerts.vehicleId', 'in', visibleVehicles(store, user).select('vehicles.id')));
+    if (!may(user, 'lend', account.id)) conditions.push(eb('alerts.type', 'not in', STAFF_TYPES));
+    return eb.and(conditions);
+};
+
+export const shownAlerts = (store, user) =>
+    store.db
+        .selectFrom('alerts')
+        .where((eb) => eb.or(user.accounts.map((account) => isShownIn(store, user, account)(eb))));
+
+export const anAlert = (store, user, id) => shownAlerts(store, user).select(['id', 'vehicleId']).where('id', '=', id);
 
 /** An alert's trip is looked up when it is read, because late points can merge or split trips. */
 export function selectAlerts({ db }) {
     return db
         .selectFrom('alerts')
         .innerJoin('vehicles', 'vehicles.id', 'alerts.vehicleId')
-        .select(['alerts.id', 'alerts.vehicleId', 'nickname', 'type', 'details', 'ts', 'read'])
+        .select(['alerts.id', 'alerts.vehicleId', 'nickname', 'type', 'details', 'ts'])
         .select((eb) =>
             eb
                 .selectFrom('trips')
@@ -22,13 +40,20 @@ export function selectAlerts({ db }) {
         );
 }
 
-export function toAlert({ details, ...row }, units) {
-    const summary = alertSummary({ type: row.type, details: JSON.parse(details) }, units);
+export function toAlert({ id, vehicleId, nickname, type, ts, tripId, unread, ...row }, units) {
+    const details = JSON.parse(row.details);
+    const summary = alertSummary({ type, details }, units);
     return {
-        ...row,
+        id,
+        vehicleId,
+        nickname,
+        type,
+        ts,
         summary,
-        message: `${row.nickname}: ${summary}`,
-        read: Boolean(row.read),
-        tripId: ABOUT_A_TRIP.includes(row.type) ? row.tripId : null,
+        message: `${nickname}: ${summary}`,
+        read: !unread,
+        tripId: ABOUT_A_TRIP.includes(type) ? tripId : null,
+        lat: details.lat ?? null,
+        lon: details.lon ?? null,
     };
 }

@@ -1,101 +1,55 @@
-// A vehicle's geofences and alert rules, and the digest of them that each report is judged by.
-import { randomUUID } from 'node:crypto';
-import { DEFAULT_CHANNELS } from '#rules/alerts.js';
+// Every change to a vehicle's rules or geofences goes through here, so that its next report is judged by them.
 import { startingSide } from '#rules/geofences.js';
+import { notFound } from '../refusal.js';
+import { changeFleet, changeVehicle } from '../state/change.js';
+import { listGeofences } from './geofences.js';
 import { alertsMemo } from './memo.js';
+import { listRules } from './rules.js';
+import { planCheck } from './silences.js';
 
-export const MOST_GEOFENCES = 50;
+const isSameCircle = (a, b) => ['id', 'lat', 'lon', 'radiusM'].every((field) => a[field] === b[field]);
 
-export const toGeofence = (row) => ({
-    ...row,
-    onEnter: Boolean(row.onEnter),
-    onExit: Boolean(row.onExit),
-    channels: JSON.parse(row.channels),
-});
-export const geofenceRow = (fence) => ({
-    ...fence,
-    onEnter: Number(fence.onEnter),
-    onExit: Number(fence.onExit),
-    channels: JSON.stringify(fence.channels),
-});
-
-export const toRule = (row) => ({
-    ...row,
-    params: JSON.parse(row.params),
-    channels: JSON.parse(row.channels),
-    enabled: Boolean(row.enabled),
-});
-const ruleRow = (rule) => ({
-    ...rule,
-    params: JSON.stringify(rule.params ?? {}),
-    channels: JSON.stringify(rule.channels),
-    enabled: Number(rule.enabled),
-});
-
-export async function listGeofences({ db, anyOf }, vehicleIds) {
-    return (
-        await db.selectFrom('geofences').selectAll().where(anyOf('vehicleId', vehicleIds)).orderBy('name').execute()
-    ).map(toGeofence);
+/** A fence that kept its circle also keeps its side. */
+async function refreshWatch(tx, vehicle) {
+    const memo = alertsMemo(vehicle);
+    const fences = (await listGeofences(tx, [vehicle.id])).map(({ vehicleId, ...fence }) => ({
+        ...fence,
+        side: memo.watch.fences.find((old) => isSameCircle(old, fence))?.side ?? startingSide(fence, vehicle.status),
+    }));
+    memo.watch = { fences };
+    for (const { type, params, enabled } of await listRules(tx, vehicle.id))
+        if (enabled && Object.keys(params).length > 0) memo.watch[type] = params;
+    planCheck(tx, vehicle, memo);
 }
 
-export async function listRules({ db }, vehicleId) {
-    return (
-        await db.selectFrom('alertRules').selectAll().where('vehicleId', '=', vehicleId).orderBy('type').execute()
-    ).map(toRule);
+async function applyTo(tx, vehicle, work) {
+    const result = await work(tx, vehicle);
+    await refreshWatch(tx, vehicle);
+    return result;
 }
 
-/** A vehicle has one rule of each type, so saving a type again replaces it. */
-export async function putRule(db, vehicleId, { type, params, channels, enabled }) {
-    const row = ruleRow({ type, params, channels, enabled });
-    const saved = await db
-        .insertInto('alertRules')
-        .values({ ...row, id: randomUUID(), vehicleId })
-        .onConflict((clash) => clash.columns(['vehicleId', 'type']).doUpdateSet(row))
-        .returningAll()
-        .executeTakeFirst();
-    return toRule(saved);
-}
+export const changeSetup = (store, vehicleId, work) =>
+    changeVehicle(store, vehicleId, (tx, vehicle) => applyTo(tx, vehicle, work));
 
-/** Rules of other types are turned off, and keep their settings. */
-export async function copyRules(db, vehicleId, rules) {
-    await db.updateTable('alertRules').set({ enabled: 0 }).where('vehicleId', '=', vehicleId).execute();
-    for (const rule of rules) await putRule(db, vehicleId, rule);
-    return true;
-}
-
-/** Replaces the vehicle's geofence of that name, or adds one if there is room. */
-export async function copyGeofence(db, vehicle, row) {
-    const [vehicleId, memo] = [vehicle.id, alertsMemo(vehicle)];
-    const { fences } = memo.watch;
-    const namesake = fences.find(({ id }) => id === row.id) ?? fences.find(({ name }) => name === row.name);
-    if (!namesake && fences.length >= MOST_GEOFENCES) return false;
-    const copy = { ...row, vehicleId, id: namesake?.id ?? randomUUID() };
-    await db
-        .insertInto('geofences')
-        .values(copy)
-        .onConflict((clash) => clash.column('id').doUpdateSet(copy))
-        .execute();
-    return true;
-}
-
-/** Copies the setup into the vehicle's memo. A fence that kept its circle also keeps its side. */
-export async function refreshWatch(tx, vehicle) {
-    const [{ id, status }, memo] = [vehicle, alertsMemo(vehicle)];
-    const rules = await listRules(tx, id);
-    const paramsOf = (type) => rules.find((rule) => rule.type === type && rule.enabled)?.params;
-    const fences = (await listGeofences(tx, [id])).map(({ vehicleId, ...fence }) => {
-        const same = memo.watch.fences.find((old) =>
-            ['id', 'lat', 'lon', 'radiusM'].every((field) => old[field] === fence[field]),
-        );
-        return { ...fence, side: same?.side ?? startingSide(fence, status) };
+/** `copy(tx, vehicle)` returns nothing when the vehicle cannot take it. */
+export async function copySetup(store, vehicleIds, copy) {
+    const outcomes = await changeFleet(store, vehicleIds, async (tx, vehicles) => {
+        const taken = [];
+        for (const vehicle of vehicles) taken.push(Boolean(await applyTo(tx, vehicle, copy)));
+        return taken;
     });
-    memo.watch = { limitKph: paramsOf('speed')?.limitKph ?? null, afterHours: paramsOf('after_hours') ?? null, fences };
+    const copied = outcomes.filter(Boolean).length;
+    return { copied, skipped: outcomes.length - copied };
 }
 
-const RULE = { table: 'alertRules', columns: ['id', 'vehicleId', 'type', 'params', 'channels', 'enabled'] };
+export async function removeFromSetup(store, table, { id, vehicleId }) {
+    await changeSetup(store, vehicleId, (tx) => tx.db.deleteFrom(table).where('id', '=', id).execute());
+    return {};
+}
 
-export const putAlarmRule = (tx, vehicle) =>
-    tx.put(
-        RULE,
-        ruleRow({ id: randomUUID(), vehicleId: vehicle.id, type: 'alarm', channels: DEFAULT_CHANNELS, enabled: true }),
-    );
+/** A route's subject was read before the lock, and may have been changed or deleted since. */
+export function asItIsNow(subject, records) {
+    const record = records.find(({ id }) => id === subject.id);
+    if (!record) throw notFound();
+    return record;
+}

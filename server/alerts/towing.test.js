@@ -28,7 +28,9 @@ test('turning up far from where a drive ended is a tow, but correcting a bad fir
 
 test('a second tow, after the vehicle has stood for a while, alerts again', async (t) => {
     const { world, car, alerts } = await oneCar(t);
-    await car.report(engineOff(cruise(world.now - 5 * HOUR, 1.2)));
+    await car.report(
+        engineOff([{ ts: world.now - 6 * HOUR, ...A, speedKph: 0 }, ...cruise(world.now - 5 * HOUR, 1.2)]),
+    );
     await car.report({ ts: world.now - 2 * HOUR, ...north(1.2) }, cruise(world.now - HOUR, 1, 1.2));
     assert.deepEqual(await alerts(), ['tow', 'tow']);
 });
@@ -56,6 +58,22 @@ test('a device with no ignition wire, which always reads off, is never thought t
     const { world, car, alerts } = await oneCar(t, { device: { hasIgnition: false } });
     await car.report(engineOff(cruise(world.now - HOUR, 3)));
     assert.deepEqual([await alerts(), (await car.trips()).length], [[], 1]);
+});
+
+test('an ignition sensed by voltage, which reads off for 2 min at speed, is no tow', async (t) => {
+    const { world, car, alerts } = await oneCar(t);
+    const points = trip(world.now - HOUR, 12);
+    await car.report(points.map((point, step) => ({ ...point, engine: step >= 20 && step <= 32 ? 'off' : 'running' })));
+    assert.deepEqual(await alerts(), []);
+});
+
+test('one fix 600 m away, even if an event repeats it, is no tow', async (t) => {
+    const { world, car, alerts } = await oneCar(t);
+    const at = (minutesAgo, km) => ({ ts: world.now - minutesAgo * MINUTE, ...north(km), speedKph: 0 });
+    await car.report(
+        engineOff([at(20, 0), at(15, 0), at(10, 0.6), { ...at(10, 0.6), event: 'harsh_brake' }, at(5, 0)]),
+    );
+    assert.deepEqual(await alerts(), []);
 });
 
 test('movement with the engine unknown is no tow', async (t) => {

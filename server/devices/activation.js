@@ -16,16 +16,21 @@ function faultOf(entry, device) {
 }
 
 /** Checks each `{deviceSerial, activationCode}` against the registry. Returns each one's fields at fault, or null. */
-export async function checkActivations(store, user, entries) {
-    const limiter = guessLimiter(store, { [`activation by ${user.id}`]: GUESSES });
-    await limiter.check();
+export function activationFaults(store, entries) {
     const registered = devicesWithVehicles(store).select(['devices.id', 'activationHash', 'vehicles.id as vehicleId']);
-    const faults = await inChunks(entries, async (chunk) => {
+    return inChunks(entries, async (chunk) => {
         const serials = chunk.map((entry) => entry.deviceSerial);
         const devices = await registered.where(store.anyOf('devices.id', serials)).execute();
         const bySerial = new Map(devices.map((device) => [device.id, device]));
         return chunk.map((entry) => faultOf(entry, bySerial.get(entry.deviceSerial)));
     });
+}
+
+/** The same, with a limit on how often a person may guess. */
+export async function checkActivations(store, user, entries) {
+    const limiter = guessLimiter(store, { [`activation by ${user.id}`]: GUESSES });
+    await limiter.check();
+    const faults = await activationFaults(store, entries);
     if (faults.includes(NO_MATCH)) await limiter.fail();
     return faults;
 }

@@ -1,4 +1,5 @@
 import { kindAfterOsmand } from '#rules/devices.js';
+import { Refusal } from '../refusal.js';
 
 export const readDevice = ({ db }, serial) =>
     db.selectFrom('devices').selectAll().where('id', '=', serial).executeTakeFirstOrThrow();
@@ -31,6 +32,8 @@ async function storeKind(tx, vehicle, device, { kind, isKindGuessed }) {
 }
 
 export async function chooseKind(tx, vehicle, kind) {
+    if (kind === 'phone' && vehicle.status.starterDisabled)
+        throw new Refusal('A phone takes no commands, so have the starter re-enabled first');
     await storeKind(tx, vehicle, await readDevice(tx, vehicle.deviceSerial), { kind, isKindGuessed: false });
 }
 

@@ -1,10 +1,10 @@
 import { XMLParser, XMLValidator } from 'fast-xml-parser';
+import { toKph } from '#rules/speedUnits.js';
 import { countOf } from '#rules/units.js';
 import { Refusal } from '../refusal.js';
 import { decodeText } from '../spreadsheets/table.js';
 import { readTime } from './times.js';
 
-const KPH_PER_MPS = 3.6;
 const LONGEST_NAME = 60;
 
 const parser = new XMLParser({
@@ -32,12 +32,11 @@ function measured(...candidates) {
 function readTrackPoint(point, where) {
     // GPX 1.0 has speed and course on the point. In 1.1 they are extensions, which Garmin's schema wraps once more.
     const told = { ...point.extensions?.TrackPointExtension, ...point.extensions, ...point };
-    const metresPerSecond = measured(told.speed);
     return {
         ts: readTime(point.time, where),
         lat: readCoordinate(point, 'lat', where),
         lon: readCoordinate(point, 'lon', where),
-        speedKph: metresPerSecond === null ? null : metresPerSecond * KPH_PER_MPS,
+        speedKph: toKph(measured(told.speed), 'mps'),
         heading: measured(told.course, told.bearing),
         hdop: measured(told.hdop),
         accuracyM: measured(told.accuracy, told.hAcc, told.accuracy_horizontal),

@@ -16,7 +16,7 @@ const RECORDS = [
     { ts: NOW - 1000, io: { 66: 12600, 239: 1 } },
     { ts: NOW, eventIo: 253, io: { 253: 1 } },
 ];
-const GOOD_FRAMES = [recordsFrame(RECORDS), recordsFrame(RECORDS, { extended: true }), textFrame('DOUT1:1', 6)];
+const GOOD_FRAMES = [recordsFrame(RECORDS), recordsFrame(RECORDS, { codec: '8E' }), textFrame('DOUT1:1', 6)];
 const edits = fc.array(fc.tuple(fc.nat(), fc.nat(255)), { maxLength: 4 });
 const edited = (bytes, changes) =>
     changes.reduce((copy, [at, byte]) => copy.fill(byte, at % copy.length, (at % copy.length) + 1), Buffer.from(bytes));

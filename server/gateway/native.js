@@ -1,10 +1,12 @@
 // The product's own device protocol: JSON over HTTP, with the device's secret as a bearer token.
 import { MAX_BATCH } from '#rules/points.js';
+import { spanQuery } from '#rules/schemas/devices.js';
 import { toWire } from '#rules/wire.js';
-import { notFound, refuseFields, Refusal } from '../refusal.js';
+import { notFound, refuseFields, Refusal, validated } from '../refusal.js';
 import { bearerOf } from '../secrets.js';
 import { DESCRIPTIONS } from './descriptions.js';
 import { uploadBudget } from './overload.js';
+import { storedWithin } from './stored.js';
 
 const LONGEST_WAIT_S = 60;
 const LONGEST_REASON = 200;
@@ -15,7 +17,7 @@ export async function authenticate(gateway, secret) {
     return device;
 }
 
-export function deviceRoutes(app, { gateway }) {
+export function deviceRoutes(app, { gateway, store }) {
     app.decorateRequest('device', null);
     // Checked before the body is read, so that a stranger's upload costs nothing.
     const route = (description) => ({
@@ -33,6 +35,10 @@ export function deviceRoutes(app, { gateway }) {
         if (body.points.length > MAX_BATCH) throw refuseFields({ points: 'points may hold at most 1,000' });
         return gateway.report(device, body.points);
     });
+
+    app.get('/stored', route(DESCRIPTIONS.stored), async ({ device, query }) =>
+        toWire(await storedWithin(store, device, validated(spanQuery, query))),
+    );
 
     app.get('/commands', route(DESCRIPTIONS.commands), async ({ device, query }, reply) => {
         const seconds = Number(query.wait ?? 0);

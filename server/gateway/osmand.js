@@ -1,9 +1,10 @@
 // The OsmAnd protocol, as Traccar Client and the OsmAnd app speak it: one point in a query, a form or JSON.
 import formBody from '@fastify/formbody';
+import { toKph } from '#rules/speedUnits.js';
 import { DESCRIPTIONS } from './descriptions.js';
+import { readNamedAlarms } from './namedAlarms.js';
 import { authenticate } from './native.js';
 
-export const KPH_PER = { knots: 1.852, mps: 3.6, kph: 1, mph: 1.609344 };
 const LAST_TIME_IN_SECONDS = 1e11;
 // The secret may be in the body, so a stranger's body is read too; this keeps that cheap.
 const BODY_LIMIT = 64 * 1024;
@@ -26,17 +27,18 @@ function readTime(value, now) {
     return /:\d\d(\.\d+)?$/.test(text) && !/[+-]\d\d:\d\d$/.test(text) ? `${text}Z` : text;
 }
 
-function toPoint({ timestamp, lat, lon, speed, heading, hdop, accuracy, ignition, valid }, kphPerUnit, now) {
+function toPoint({ timestamp, lat, lon, speed, heading, hdop, accuracy, ignition, valid, alarm }, speedUnit, now) {
     return {
         ts: readTime(timestamp, now),
         lat: toNumber(lat),
         lon: toNumber(lon),
-        speedKph: unlessUnknown(speed) && unlessUnknown(speed) * kphPerUnit,
+        speedKph: toKph(unlessUnknown(speed), speedUnit),
         heading: unlessUnknown(heading),
         hdop: unlessUnknown(hdop),
         accuracyM: unlessUnknown(accuracy),
         engine: ENGINE_WHEN.get(toText(ignition)),
         fix: !['false', '0'].includes(toText(valid)),
+        ...readNamedAlarms(alarm),
     };
 }
 
@@ -47,16 +49,13 @@ export function decodeOsmand(fields, { speedUnit = 'knots' }, now) {
     const { location } = fields;
     if (location?.coords) {
         const { latitude, longitude, ...coords } = location.coords;
-        return toPoint({ ...coords, timestamp: location.timestamp, lat: latitude, lon: longitude }, KPH_PER.mps, now);
+        const alarm = location.alarm ?? location.extras?.alarm;
+        return toPoint({ ...coords, alarm, timestamp: location.timestamp, lat: latitude, lon: longitude }, 'mps', now);
     }
     const [lat, lon] = typeof location === 'string' ? location.split(',') : [fields.lat, fields.lon];
     // The OsmAnd app fills `hdop` with its accuracy in metres, and is the client that sends metres a second.
     const precision = speedUnit === 'mps' ? { hdop: null, accuracy: fields.accuracy ?? fields.hdop } : {};
-    return toPoint(
-        { ...fields, ...precision, lat, lon, heading: fields.bearing ?? fields.heading },
-        KPH_PER[speedUnit],
-        now,
-    );
+    return toPoint({ ...fields, ...precision, lat, lon, heading: fields.bearing ?? fields.heading }, speedUnit, now);
 }
 
 export function osmandRoutes(parent, { gateway, store }) {
@@ -72,7 +71,8 @@ export function osmandRoutes(parent, { gateway, store }) {
             async handler({ query, body }) {
                 const fields = { ...query, ...(typeof body === 'object' && body) };
                 const device = await authenticate(gateway, secretOf(fields));
-                return gateway.report(device, [decodeOsmand(fields, JSON.parse(device.options), store.now)]);
+                const point = decodeOsmand(fields, JSON.parse(device.options), store.now);
+                return gateway.report(device, [point], { isOsmand: true });
             },
         });
     });

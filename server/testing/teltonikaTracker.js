@@ -5,6 +5,8 @@ import { frame, textFrame } from '../gateway/teltonika/codec.js';
 import { eventually } from './eventually.js';
 
 const TEXT_ANSWER = 0x06;
+const CODECS = { 8: 0x08, '8E': 0x8e, 16: 0x10 };
+const PERIODICAL = 7;
 
 function int(size, value) {
     const bytes = Buffer.alloc(size);
@@ -13,21 +15,24 @@ function int(size, value) {
 }
 
 /** Every IO value is sent two bytes wide. */
-function encodeRecord({ ts, lat = 30, lon = -97, sats = 9, speedKph = 0, heading = 0, eventIo = 0, io = {} }, width) {
+function encodeRecord({ ts, lat = 30, lon = -97, sats = 9, speedKph = 0, heading = 0, eventIo = 0, io = {} }, codec) {
     const values = Object.entries(io);
+    const id = (value) => int(codec === '8' ? 1 : 2, Number(value));
+    const count = (value) => int(codec === '8E' ? 2 : 1, value);
     return [
         ...[int(2, 0), int(6, ts), int(1, 0), int(4, Math.round(lon * 1e7)), int(4, Math.round(lat * 1e7))],
-        ...[int(2, 150), int(2, heading), int(1, sats), int(2, speedKph), int(width, eventIo)],
-        ...[int(width, values.length), int(width, 0), int(width, values.length)],
-        ...values.flatMap(([id, value]) => [int(width, Number(id)), int(2, value)]),
-        ...Array.from({ length: width === 2 ? 3 : 2 }, () => int(width, 0)),
+        ...[int(2, 150), int(2, heading), int(1, sats), int(2, speedKph), id(eventIo)],
+        ...(codec === '16' ? [int(1, PERIODICAL)] : []),
+        ...[values.length, 0, values.length].map(count),
+        ...values.flatMap(([element, value]) => [id(element), int(2, value)]),
+        ...(codec === '8E' ? [0, 0, 0] : [0, 0]).map(count),
     ];
 }
 
-export function recordsFrame(records, { extended = false } = {}) {
+export function recordsFrame(records, { codec = '8' } = {}) {
     const count = int(1, records.length);
-    const encoded = records.flatMap((record) => encodeRecord(record, extended ? 2 : 1));
-    return frame(Buffer.concat([int(1, extended ? 0x8e : 0x08), count, ...encoded, count]));
+    const encoded = records.flatMap((record) => encodeRecord(record, codec));
+    return frame(Buffer.concat([int(1, CODECS[codec]), count, ...encoded, count]));
 }
 
 export const loginFrame = (imei) => Buffer.concat([int(2, imei.length), Buffer.from(imei)]);

@@ -1,9 +1,18 @@
-import { noteConnection } from '../connecting.js';
+import { HOUR, MINUTE } from '#rules/time.js';
 import { ProtocolError, readLogin, readMessage, toPoint, uint32 } from './codec.js';
 import { Commander } from './Commander.js';
 
 const LOGIN_MS = 15000;
-const IDLE_MS = 60 * 60 * 1000;
+// A factory-set tracker reports hourly when parked. A peer that is gone is found much sooner by TCP's own keep-alive.
+const IDLE_MS = 25 * HOUR;
+// A sign of life is one byte, and noting it is a commit.
+const NOTE_LIFE_EVERY = MINUTE;
+
+/** Lost links and port scans are routine. A known tracker that talks nonsense is something for its installer to see. */
+function levelOf(error, device) {
+    if (error instanceof ProtocolError) return device ? 'info' : 'debug';
+    return error.syscall || error.code === 'ERR_STREAM_PREMATURE_CLOSE' ? 'debug' : 'warn';
+}
 
 /** One tracker's connection. Reading stops while a frame is being stored, so a fast sender fills only its own socket. */
 export class Session {
@@ -14,6 +23,8 @@ export class Session {
     #wiring;
     #commander;
     #commanding;
+    #lifeNotedAt = 0;
+    #unreadCodecs = new Set();
 
     constructor(socket, context, onLogin) {
         this.#socket = socket;
@@ -51,9 +62,7 @@ export class Session {
     }
 
     #report(error) {
-        const isTrackersDoing =
-            error instanceof ProtocolError || error.syscall || error.code === 'ERR_STREAM_PREMATURE_CLOSE';
-        this.#context.log[isTrackersDoing ? 'debug' : 'warn'](
+        this.#context.log[levelOf(error, this.#device)](
             { err: error, serial: this.#device?.serial },
             'A Teltonika connection was dropped',
         );
@@ -65,11 +74,13 @@ export class Session {
             const message = (this.#device ? readMessage : readLogin)(bytes);
             if (!message) break;
             bytes = bytes.subarray(message.size);
-            const { imei, records, text, isCorrupt } = message;
+            const { imei, records, text, unread, isCorrupt, isPing } = message;
             if (imei) await this.#logIn(imei);
             if (isCorrupt || records?.length === 0) this.#socket.write(uint32(0));
             if (records?.length) await this.#commander.withRecords(() => this.#store(records));
             if (text != null) await this.#commander.hear(text);
+            if (unread) this.#skip(unread);
+            if (isPing || unread) await this.#noteLife();
         }
         return bytes;
     }
@@ -82,7 +93,7 @@ export class Session {
         this.#wiring = { startsEngine: 'start' in outputs, starterOutput: outputs.starter };
         this.#commander = new Commander(this.#socket, this.#context, { currentDevice: this.#currentDevice, outputs });
         await this.#onLogin(imei);
-        await noteConnection(this.#context.store, device);
+        await this.#context.gateway.connect(device);
         this.#socket.write(Buffer.of(1));
         this.#commanding = this.#commander
             .run()
@@ -92,6 +103,24 @@ export class Session {
 
     // A connection can outlast the device's link to a vehicle.
     #currentDevice = () => this.#context.gateway.deviceByImei(this.#device.imei);
+
+    async #noteLife() {
+        const { gateway, store } = this.#context;
+        if (Math.abs(store.now - this.#lifeNotedAt) < NOTE_LIFE_EVERY) return;
+        this.#lifeNotedAt = store.now;
+        await gateway.report(await this.#currentDevice(), []);
+    }
+
+    /** Left unanswered, records would be sent again for ever, and hold up those behind them. */
+    #skip({ codec, count, wantsAnswer }) {
+        if (wantsAnswer) this.#socket.write(uint32(count));
+        if (this.#unreadCodecs.has(codec)) return;
+        this.#unreadCodecs.add(codec);
+        this.#context.log.warn(
+            { serial: this.#device.serial, codec },
+            'A Teltonika tracker uses a codec that is skipped',
+        );
+    }
 
     async #store(records) {
         const points = records.map((record) => toPoint(record, this.#wiring));

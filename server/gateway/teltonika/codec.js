@@ -1,13 +1,28 @@
-// Teltonika's wire format: the IMEI login, Codec 8 and 8E records, and Codec 12 text.
+// Teltonika's wire format: the IMEI login, Codec 8, 8E and 16 records, and Codec 12 text.
 import crc16 from 'crc/crc16';
 
 export const LONGEST_FRAME = 16 * 1024;
-const CODEC = { records: 0x08, extendedRecords: 0x8e, text: 0x0c };
+const TEXT_CODEC = 0x0c;
+// How many bytes each codec of records gives to an IO element's id and to a count of elements.
+const RECORD_LAYOUTS = new Map([
+    [0x08, { idSize: 1, countSize: 1 }],
+    [0x8e, { idSize: 2, countSize: 2, hasVariableValues: true }],
+    [0x10, { idSize: 2, countSize: 1, hasGenerationType: true }],
+]);
+// Codecs 13 to 15 carry text from a serial port, and expect no answer.
+const UNANSWERED_CODECS = [0x0d, 0x0e, 0x0f];
 const TEXT_COMMAND = 0x05;
 const KEEP_ALIVE = 0xff;
 const IMEI_DIGITS = 15;
 const IO = { voltage: 66, alarm: 236, ignition: 239, harshDriving: 253 };
 const OUTPUT_IO = { 1: 179, 2: 180, 3: 380 };
+const ALARM_OF_IO = {
+    246: { alarmKind: 'towing', values: [1] },
+    // Its other values are potholes, and the hundreds of records that trace one crash.
+    247: { alarmKind: 'crash', values: [1, 6, 9] },
+    249: { alarmKind: 'jamming', values: [1] },
+    252: { alarmKind: 'unplugged', values: [1] },
+};
 const HARSH_EVENTS = { 1: 'harsh_accel', 2: 'harsh_brake' };
 
 export class ProtocolError extends Error {}
@@ -26,8 +41,7 @@ function cursorOver(data) {
     };
 }
 
-function readRecord({ take, uint, int }, isExtended) {
-    const width = isExtended ? 2 : 1;
+function readRecord({ take, uint, int }, { idSize, countSize, hasGenerationType, hasVariableValues }) {
     const record = {
         ts: Number(take(8).readBigUInt64BE()),
         priority: uint(1),
@@ -37,26 +51,31 @@ function readRecord({ take, uint, int }, isExtended) {
         heading: uint(2),
         sats: uint(1),
         speedKph: uint(2),
-        eventIo: uint(width),
+        eventIo: uint(idSize),
         io: {},
     };
-    take(width);
+    if (hasGenerationType) take(1);
+    take(countSize);
     const bytes = (size) => `0x${take(size).toString('hex')}`;
     for (const size of [1, 2, 4, 8]) {
-        for (let left = uint(width); left > 0; left--) record.io[uint(width)] = size === 8 ? bytes(size) : uint(size);
+        for (let left = uint(countSize); left > 0; left--)
+            record.io[uint(idSize)] = size === 8 ? bytes(size) : uint(size);
     }
-    for (let left = isExtended ? uint(2) : 0; left > 0; left--) record.io[uint(2)] = bytes(uint(2));
+    for (let left = hasVariableValues ? uint(2) : 0; left > 0; left--) record.io[uint(2)] = bytes(uint(2));
     return record;
+}
+
+function readBody(cursor, codec, count) {
+    if (codec === TEXT_CODEC) return { type: cursor.uint(1), text: cursor.take(cursor.uint(4)).toString('latin1') };
+    return { records: Array.from({ length: count }, () => readRecord(cursor, RECORD_LAYOUTS.get(codec))) };
 }
 
 function readData(data) {
     const cursor = cursorOver(data);
     const [codec, count] = [cursor.uint(1), cursor.uint(1)];
-    let message;
-    if (codec === CODEC.text) message = { type: cursor.uint(1), text: cursor.take(cursor.uint(4)).toString('latin1') };
-    else if (codec === CODEC.records || codec === CODEC.extendedRecords) {
-        message = { records: Array.from({ length: count }, () => readRecord(cursor, codec === CODEC.extendedRecords)) };
-    } else throw new ProtocolError(`Codec ${codec} is not supported`);
+    if (codec !== TEXT_CODEC && !RECORD_LAYOUTS.has(codec))
+        return { unread: { codec, count, wantsAnswer: !UNANSWERED_CODECS.includes(codec) } };
+    const message = readBody(cursor, codec, count);
     if (cursor.uint(1) !== count || !cursor.isDone()) throw new ProtocolError('The frame’s counts disagree');
     return message;
 }
@@ -70,7 +89,10 @@ export function readLogin(bytes) {
     return { imei, size: 2 + IMEI_DIGITS };
 }
 
-/** The message at the start of `bytes`, with its `size` and one of `records`, `text`, `isCorrupt` or `isPing`; null while incomplete. */
+/**
+ * The message at the start of `bytes`, or null while it is incomplete.
+ * It has its `size`, and one of `records`, `text`, `unread`, `isCorrupt` or `isPing`.
+ */
 export function readMessage(bytes) {
     if (bytes[0] === KEEP_ALIVE) return { isPing: true, size: 1 };
     if (bytes.length < 8) return null;
@@ -92,8 +114,14 @@ export const frame = (data) => Buffer.concat([uint32(0), uint32(data.length), da
 
 export const textFrame = (text, type = TEXT_COMMAND) =>
     frame(
-        Buffer.concat([Buffer.of(CODEC.text, 1, type), uint32(text.length), Buffer.from(text, 'latin1'), Buffer.of(1)]),
+        Buffer.concat([Buffer.of(TEXT_CODEC, 1, type), uint32(text.length), Buffer.from(text, 'latin1'), Buffer.of(1)]),
     );
+
+/** An alarm's element stays set in later records, so only the record that it caused counts. */
+function alarmOf({ eventIo, io }) {
+    const { alarmKind, values = [] } = ALARM_OF_IO[eventIo] ?? {};
+    return values.includes(io[eventIo]) ? { event: 'alarm', alarmKind } : null;
+}
 
 /**
  * A remote start raises the ignition line too, so a tracker that `startsEngine` leaves trips to begin with motion.
@@ -111,6 +139,7 @@ export function toPoint({ ts, lat, lon, heading, sats, speedKph, eventIo, io }, 
         ts: new Date(ts).toJSON(),
         ...(sats > 0 && { lat, lon, heading, speedKph }),
         event: events[eventIo],
+        ...alarmOf({ eventIo, io }),
         engine: ignition == null ? undefined : ignition ? 'running' : 'off',
         voltage: typeof io[IO.voltage] === 'number' ? io[IO.voltage] / 1000 : undefined,
         starterDisabled: starter == null ? undefined : starter === 1,

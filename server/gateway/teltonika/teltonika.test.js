@@ -3,9 +3,11 @@ import { test } from 'node:test';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { MINUTE, SECOND, toIso } from '#rules/time.js';
 import { eventually } from '../../testing/eventually.js';
+import { assertHas } from '../../testing/scenes.js';
 import { openLoan, storedTimes } from '../../testing/situations.js';
 import { connectTracker, loginFrame, recordsFrame } from '../../testing/teltonikaTracker.js';
 import { testServer } from '../../testing/testServer.js';
+import { frame } from './codec.js';
 import { controlsOf } from './outputs.js';
 import { listenForTeltonika } from './server.js';
 
@@ -24,7 +26,15 @@ async function withTracker(t, outputs = { starter: 1, lock: 2, unlock: 3 }) {
             const command = await user.get(`/commands/${id}`);
             return !['queued', 'sent'].includes(command.state) && command;
         });
-    return { world, port, user, car, tracker, settled };
+    /** Resolves once the tracker has been sent the command, answering the request for a record that a disable needs. */
+    async function sendToTracker(type) {
+        const command = await car.command(type);
+        if ((await tracker.command()) !== 'getrecord') return command;
+        await tracker.send([{ ts: world.now, io: PARKED }]);
+        await tracker.command();
+        return command;
+    }
+    return { world, port, user, car, tracker, settled, sendToTracker };
 }
 
 test('only a registered IMEI is let in', async (t) => {
@@ -34,8 +44,8 @@ test('only a registered IMEI is let in', async (t) => {
     await stranger.closed();
 });
 
-for (const extended of [false, true]) {
-    test(`Codec ${extended ? '8E' : '8'} records become a trip, a status and alerts`, async (t) => {
+for (const codec of ['8', '8E', '16']) {
+    test(`Codec ${codec} records become a trip, a status and alerts`, async (t) => {
         const { world, user, car, tracker } = await withTracker(t);
         await user.post(`${car.path}/rules`, { type: 'harsh' });
         const at = (seconds) => world.now - 5 * MINUTE + seconds * SECOND;
@@ -45,7 +55,7 @@ for (const extended of [false, true]) {
             { ts: at(60), lat: -30.01, eventIo: 239, io: { 239: 0 } },
             { ts: at(90), lat: -30.012, sats: 0, eventIo: 236, io: { 236: 1, 66: 12345 } },
         ];
-        assert.equal(await tracker.send(records, { extended }), 4);
+        assert.equal(await tracker.send(records, { codec }), 4);
         const { lat, lon, fixAt, voltage, engine, alarm } = await car.status();
         assert.deepEqual(
             { lat, lon, fixAt, voltage, engine, alarm },
@@ -157,16 +167,72 @@ test('a disable waits on the server until the ignition is off, and carries no co
     assert.equal((await car.status()).starterDisabled, true);
 });
 
+test('a disable never goes out on a report from an earlier connection, or a buffered one', async (t) => {
+    const { world, port, user, car, tracker } = await withTracker(t);
+    await openLoan(user, car, { dueInDays: -10, now: world.now });
+    await tracker.send([{ ts: world.now, io: PARKED }]);
+    tracker.socket.destroy();
+    const disable = await car.command('disable');
+    await world.advance(11 * MINUTE);
+
+    const again = await connectTracker(t, port, IMEI);
+    assert.equal(await again.command(), 'getrecord');
+    assert.equal(await again.send([{ ts: world.now - 40 * SECOND, io: PARKED }]), 1);
+    const lock = await car.command('lock');
+    assert.equal(await again.command(), 'setdigout ?1 ? 1');
+    assert.equal(await again.send([{ ts: world.now, lat: 30.005, speedKph: 90, io: { 239: 1 } }]), 1);
+    const states = await Promise.all([disable, lock].map(async ({ id }) => (await user.get(`/commands/${id}`)).state));
+    assert.deepEqual(states, ['queued', 'sent']);
+});
+
+test('keep-alives keep a vehicle online between hourly records', async (t) => {
+    const { world, car, tracker } = await withTracker(t);
+    const fixAt = toIso(world.now);
+    await tracker.send([{ ts: world.now, io: PARKED }]);
+    for (let beat = 0; beat < 5; beat++) {
+        await world.advance(10 * MINUTE);
+        assertHas(await car.status(), { online: true, fixAt });
+        tracker.socket.write(Buffer.of(0xff));
+        await eventually(async () => (await car.status()).updatedAt === toIso(world.now));
+    }
+});
+
+test('records of another codec are acknowledged, its texts are skipped, and the link stays', async (t) => {
+    const { world, tracker } = await withTracker(t);
+    const warn = t.mock.method(world.context.log, 'warn');
+    tracker.socket.write(Buffer.concat([0x0d, 0x0d, 0x07].map((codec) => frame(Buffer.of(codec, 4, 1, 2, 3, 4)))));
+    assert.equal(await tracker.ack(), 4);
+    assert.equal(await tracker.send([{ ts: world.now }]), 1);
+    assert.deepEqual(
+        warn.mock.calls.map((call) => call.arguments[0].codec),
+        [13, 7],
+    );
+});
+
+test('towing, a crash, jamming and unplugging are alarms; their ends, traces and echoes are not', async (t) => {
+    const { world, user, tracker } = await withTracker(t);
+    const signals = { 246: [1], 247: [1, 3, 7], 249: [1, 0], 252: [1, 0] };
+    const events = Object.entries(signals).flatMap(([eventIo, values]) =>
+        values.map((value) => ({ eventIo, io: { [eventIo]: value } })),
+    );
+    await tracker.send([...events, { io: { 252: 1 } }].map((record, index) => ({ ...record, ts: world.now + index })));
+    assert.deepEqual((await user.get('/alerts')).map(({ summary }) => summary).reverse(), [
+        'Towing detected',
+        'Crash detected',
+        'Signal jamming detected',
+        'Tracker unplugged',
+    ]);
+});
+
 for (const [type, withdrawal] of [
     ['disable', 'setdigout 0'],
     ['unlock', 'setdigout ??0'],
 ]) {
     test(`“queued” fails the command to ${type}, which is withdrawn before anything else is sent`, async (t) => {
-        const { world, user, car, tracker, settled } = await withTracker(t);
+        const { world, user, car, tracker, settled, sendToTracker } = await withTracker(t);
         await openLoan(user, car, { dueInDays: -10, now: world.now });
         await tracker.send([{ ts: world.now - SECOND, io: PARKED }]);
-        const command = await car.command(type);
-        await tracker.command();
+        const command = await sendToTracker(type);
         const lock = await car.command('lock');
         tracker.answer('DOUT1:1 Timeout:INFINITY IGN ON, QUEUED');
         assert.equal(await tracker.command(), withdrawal);
@@ -180,11 +246,9 @@ for (const [type, withdrawal] of [
 }
 
 test('an unanswered output command resets the connection, and the next record tells what became of it', async (t) => {
-    const { world, port, user, car, tracker, settled } = await withTracker(t);
+    const { world, port, user, car, tracker, settled, sendToTracker } = await withTracker(t);
     await openLoan(user, car, { dueInDays: -10, now: world.now });
-    await tracker.send([{ ts: world.now, io: PARKED }]);
-    const disable = await car.command('disable');
-    await tracker.command();
+    const disable = await sendToTracker('disable');
     await world.advance(30 * SECOND);
     await tracker.closed();
     assert.equal(tracker.socket.errored.code, 'ECONNRESET');

@@ -1,32 +1,25 @@
 import { memo } from 'react';
+import { formatAddress, formatPlace } from '#rules/units.js';
 import Card from '@/components/Card';
 import ListRow from '@/components/ListRow';
 import Pill from '@/components/Pill';
-import { colors, space } from '@/constants/theme';
+import { space } from '@/constants/theme';
+import { usePlace } from '@/hooks/usePlaceName';
+import { useUnits } from '@/services/session';
 import { formatMoment } from '@/utils/dates';
 import { openAlert } from '../services/alerts';
-
-const LOOKS = {
-    alarm: ['warning', colors.dangerText],
-    tow: ['car', colors.dangerText],
-    speed: ['speedometer', colors.warning],
-    harsh: ['flash', colors.warning],
-    after_hours: ['moon', colors.warning],
-    geofence_enter: ['enter', colors.info],
-    geofence_exit: ['exit', colors.info],
-    service_due: ['build', colors.warning],
-    command_confirm: ['checkmark', colors.good],
-};
+import { ALERT_LOOKS } from '../utils/looks';
 
 function AlertRow({ alert }) {
-    const [icon, color] = LOOKS[alert.type];
+    // A crossing already names its geofence.
+    const format = alert.type.startsWith('geofence') ? formatAddress : formatPlace;
+    const place = format(usePlace(alert, alert.vehicleId), useUnits());
     return (
         <Card role="link" style={{ paddingVertical: space.gap }} onPress={() => openAlert(alert)}>
             <ListRow
-                icon={icon}
-                color={color}
+                {...ALERT_LOOKS[alert.type]}
                 title={alert.summary}
-                note={`${alert.nickname} · ${formatMoment(alert.ts)}`}
+                note={[alert.nickname, place, formatMoment(alert.ts)].filter(Boolean).join(' · ')}
                 after={!alert.read && <Pill isOn text="New" />}
             />
         </Card>

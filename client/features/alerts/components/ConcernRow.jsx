@@ -18,7 +18,7 @@ const WORDING = {
 
 /** One vehicle and all that is wrong with it. It opens the screen that deals with the most urgent. */
 export default function ConcernRow({ vehicle, status, concerns, now }) {
-    const place = usePlaceName(status);
+    const place = usePlaceName(status, vehicle.id);
     const [type] = concerns;
     return (
         <ListRow

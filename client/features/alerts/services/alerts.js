@@ -1,5 +1,6 @@
 import { router } from 'expo-router';
 import { create } from 'zustand';
+import { alertPath } from '#rules/alerts.js';
 import { request } from '@/services/api';
 import { onEvent } from '@/services/events';
 import { reload } from '@/services/queries';
@@ -21,9 +22,9 @@ function reloadInbox() {
 // These are bookkeeping. If one is lost, an e-mail stands in for the push, or the alert stays unread.
 const tell = (path, data) => request('POST', path, { data }).catch(() => {});
 
-export function openAlert({ id, type, vehicleId, tripId }) {
-    tell(`/alerts/${id}/read`).then(reloadInbox);
-    router.push(tripId ? `/trips/${tripId}` : `/vehicles/${vehicleId}${type === 'service_due' ? '/service' : ''}`);
+export function openAlert(alert) {
+    tell(`/alerts/${alert.id}/read`).then(reloadInbox);
+    router.push(alertPath(alert));
 }
 
 export async function registerForPush() {

@@ -70,7 +70,7 @@ for (const codec of ['8', '8E', '16']) {
             ['alarm', 'harsh'],
         );
 
-        assert.equal(await tracker.send(records, { extended }), 4, 'a resent frame is acknowledged in full');
+        assert.equal(await tracker.send(records, { codec }), 4, 'a resent frame is acknowledged in full');
         assert.equal((await storedTimes(user, car)).length, 4);
     });
 }

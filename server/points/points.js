@@ -5,7 +5,7 @@ import { nextStep } from '../chunks.js';
 import { memoPart } from '../state/memo.js';
 import { openBlock, unpackBlock } from './block.js';
 import { putBlocks, vehiclesWithOld } from './packing.js';
-import { blocksOf, merged, readPacked, readRows, rowsOf } from './tiers.js';
+import { blocksOf, fromRow, merged, readPacked, readRows, rowsOf } from './tiers.js';
 
 export { lastPointsAt } from './latest.js';
 

@@ -15,13 +15,14 @@ export const olderThan = (timeField) => (last) => ({ before: toIso(last[timeFiel
 export const byOffset = (last, count) => ({ offset: count });
 
 /** A list that loads page by page. Its `data` is every record so far. */
-export function usePages(path, params, nextPage, options) {
+export function usePages(path, params, nextPage, { pageSize = PAGE, ...options } = {}) {
     const query = useInfiniteQuery({
         queryKey: [path, params, 'pages'],
-        queryFn: ({ pageParam }) => read(path, { ...params, ...pageParam, limit: PAGE }),
+        queryFn: ({ pageParam }) => read(path, { ...params, ...pageParam, limit: pageSize }),
         subscribed: useIsFocused(),
         initialPageParam: {},
-        getNextPageParam: (page, pages) => (page.length < PAGE ? null : nextPage(page.at(-1), pages.length * PAGE)),
+        getNextPageParam: (page, pages) =>
+            page.length < pageSize ? null : nextPage(page.at(-1), pages.length * pageSize),
         ...options,
     });
     // A list that reorders between two pages can give a record twice.

@@ -1,8 +1,7 @@
 import { ROLES } from '../access.js';
-import { choice, list, number, partial, required, shape, text } from './fields.js';
-import { ids } from './vehicles.js';
+import { choice, number, partial, required, shape, text } from './fields.js';
+import { ids, MOST_GROUPS } from './vehicles.js';
 
-export const MOST_GROUPS = 200;
 export const MOST_LINK_HOURS = 24;
 
 export const groupName = () => required(text('Group name', 40));
@@ -12,7 +11,6 @@ export const groupEditSchema = partial({
     addVehicleIds: ids('Vehicles to add'),
     removeVehicleIds: ids('Vehicles to remove'),
 });
-export const groupNamesSchema = shape({ groups: list('Groups', groupName(), 20) });
 
 /** Either list limits a member to what the two hold. With both null or absent there is no limit. */
 const access = {

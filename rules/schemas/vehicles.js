@@ -1,7 +1,8 @@
-import { COMMAND_TYPES, RUNTIME_MIN } from '../commands.js';
-import { choice, integer, list, number, partial, required, shape, text, time, timeZone } from './fields.js';
+import { RUNTIME_MIN } from '../commands.js';
+import { integer, list, number, partial, required, shape, text, time, timeZone } from './fields.js';
 
 const MAX_FLEET_REQUEST = 20000;
+export const MOST_GROUPS = 200;
 
 const compact = (value) => (typeof value === 'string' ? value.replace(/[\s\p{Pd}]/gu, '').toUpperCase() : value);
 
@@ -26,6 +27,7 @@ const details = {
     runtimeMin: required(
         integer('Runtime', RUNTIME_MIN.least, RUNTIME_MIN.most, `${RUNTIME_MIN.least} and ${RUNTIME_MIN.most} min`),
     ).default(RUNTIME_MIN.usual),
+    groupIds: ids('Groups', MOST_GROUPS),
 };
 
 export const newVehicleSchema = shape({
@@ -37,6 +39,5 @@ export const newVehicleSchema = shape({
 });
 
 export const vehicleEditSchema = partial(details);
-export const commandSchema = shape({ type: required(choice('Type', COMMAND_TYPES)) });
 export const vehicleChoiceSchema = shape({ vehicleIds: ids('Vehicles') });
 export const copySchema = shape({ vehicleIds: someVehicleIds() });

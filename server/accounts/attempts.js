@@ -36,13 +36,11 @@ export function guessLimiter(store, limits) {
             );
     }
 
-    /** The same `guess` made again tells its maker nothing new, and counts once. */
-    async function fail(guess = randomUUID()) {
+    async function fail() {
         const expiresAt = store.now + WINDOW;
         await store.db
             .insertInto('failedAttempts')
-            .values(subjects.map(({ subject }) => ({ id: digest(subject + guess), subject, expiresAt })))
-            .onConflict((clash) => clash.column('id').doUpdateSet({ expiresAt }))
+            .values(subjects.map(({ subject }) => ({ id: randomUUID(), subject, expiresAt })))
             .execute();
     }
 

@@ -1,7 +1,7 @@
 // Named sets of an account's vehicles. A vehicle can be in several.
 import { randomUUID } from 'node:crypto';
 import { compareNames, squeeze } from '#rules/names.js';
-import { MOST_GROUPS } from '#rules/schemas/people.js';
+import { MOST_GROUPS } from '#rules/schemas/vehicles.js';
 import { lockAccount } from '../accounts/accounts.js';
 import { accessChanged } from '../accounts/members.js';
 import { notFound, refuseFields } from '../refusal.js';
@@ -91,3 +91,13 @@ export function removeFromGroup(tx, group, vehicleIds) {
 
 export const deleteGroup = (tx, group) =>
     changeContents(tx, group, tx.db.deleteFrom('groups').where('id', '=', group.id));
+
+/** Puts a vehicle in just these groups. */
+export async function setGroupsOf(tx, { id: vehicleId, accountId }, groupIds) {
+    await lockAccount(tx, accountId);
+    const rows = await tx.db.selectFrom('groupVehicles').select('groupId').where('vehicleId', '=', vehicleId).execute();
+    const before = rows.map(({ groupId }) => groupId);
+    // Joining comes first, so that someone who has both groups never loses sight of it.
+    for (const id of groupIds) if (!before.includes(id)) await addToGroup(tx, { id, accountId }, [vehicleId]);
+    for (const id of before) if (!groupIds.includes(id)) await removeFromGroup(tx, { id, accountId }, [vehicleId]);
+}

@@ -75,7 +75,7 @@ async function runImport(table, importer, { preview, limit }) {
 
 /**
  * A route that reads a file and, unless it is a `preview`, adds every row that is new and has no errors.
- * `begin(request, rows)` gives the importer:
+ * `begin(request, rows, mapping)` gives the importer:
  * - `readEntry(row)`: `{value, fields}` as from `checkRow`, or null for a row that is no record, such as a total;
  * - `keyField` or `keyOf(entry)`: what no two entries may share, called `keyName`;
  * - `review(entries)`, optional: checks up to 200 against the database, giving each null, `{fields}`, or `{skipped}`
@@ -95,7 +95,7 @@ export function importRoute(api, noun, options, begin) {
             throw new Refusal('Send the file as a text/csv or application/octet-stream body');
         const { rows, mapping } = await open(request.body, layout, request.query.columns?.split(','));
         if (rows.length === 0) throw new Refusal(`The file holds no ${noun}`);
-        const importer = await begin(request, rows);
+        const importer = await begin(request, rows, mapping);
         const { summary, listed } = await runImport(rows, importer, request.query);
         const rowsJson = await listJson(listed, (chunk) =>
             chunk.map(({ row, value, fields, skipped }) => ({

@@ -1,4 +1,4 @@
-import { setImmediate as yieldToOthers } from 'node:timers/promises';
+import { nextStep } from '../chunks.js';
 
 const TURN_MS = 4;
 
@@ -9,7 +9,7 @@ export async function mapPaced(items, convert) {
     for (const item of items) {
         results.push(convert(item));
         if (performance.now() < turnEnds) continue;
-        await yieldToOthers();
+        await nextStep();
         turnEnds = performance.now() + TURN_MS;
     }
     return results;

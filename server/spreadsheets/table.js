@@ -5,6 +5,7 @@ import { readNumber } from './numbers.js';
 import { findHeader, HEADER_WITHIN, requireColumns } from './headings.js';
 
 const DELIMITERS = [',', ';', '\t', '|'];
+const TOTAL = /^\s*(grand |sub)?totals?:?\s*$/i;
 const OVERFLOW = 'This row has more cells than the header; put quotes around any value with a separator in it';
 
 // Exports put an apostrophe before what a spreadsheet would run, which includes a phone number's plus sign.
@@ -52,7 +53,10 @@ export function linesOf({ header, grid }) {
         .filter(({ values }) => values.some(textOf) && values.join() !== headerText);
 }
 
-/** A row has its `line`, its non-empty `cells` by name, `number(name)`, and a `problem` if it is malformed. */
+/**
+ * A row has its `line`, its non-empty `cells` by name, `number(name)`, and a `problem` if it is malformed.
+ * `isTotal` says that one of its cells reads "Total".
+ */
 export function toRow({ line, values }, { names, delimiter }) {
     const cells = Object.fromEntries(
         names.map((name, column) => [name, name && textOf(values[column])]).filter(([, text]) => text),
@@ -61,7 +65,13 @@ export function toRow({ line, values }, { names, delimiter }) {
         const value = values[names.indexOf(name)];
         return typeof value === 'number' ? { value } : readNumber(cells[name], { ...options, delimiter });
     }
-    return { line, cells, number, problem: values.slice(names.length).some(textOf) ? OVERFLOW : null };
+    return {
+        line,
+        cells,
+        number,
+        isTotal: values.some((value) => TOTAL.test(value)),
+        problem: values.slice(names.length).some(textOf) ? OVERFLOW : null,
+    };
 }
 
 /** Reads a CSV file in one go. A route uses `openTable`, which leaves the server free meanwhile. */

@@ -1,14 +1,31 @@
 import { createRequire } from 'node:module';
 import { fleetQuery } from '#rules/schemas/queries.js';
 import { newVehicleSchema, vehicleEditSchema } from '#rules/schemas/vehicles.js';
+import { MINUTE } from '#rules/time.js';
+import { requireOwn } from '../accounts/limits.js';
+import { checkActivations } from '../devices/activation.js';
+import { setGroupsOf } from '../groups/groups.js';
 import { sendList } from '../http/longList.js';
 import { refuseFields } from '../refusal.js';
-import { vehicleImportRoute } from './csvImport.js';
-import { checkDevices, linkVehicles, unlinkVehicle } from './linking.js';
-import { getVehicle, getVehicles } from '../state/queries.js';
 import { changeVehicle } from '../state/change.js';
+import { getVehicle, getVehicles } from '../state/queries.js';
+import { vehicleImportRoute } from './import.js';
+import { linkVehicles, unlinkVehicle } from './linking.js';
 
 const CATALOG = createRequire(import.meta.url)('../catalog/catalog.json');
+const CLOCK_SLACK = 5 * MINUTE;
+
+async function editDetails(tx, vehicle, details) {
+    const { timeZone } = vehicle;
+    await tx.db
+        .updateTable('vehicles')
+        .set({ timeZone, ...details })
+        .where('id', '=', vehicle.id)
+        .execute();
+    for (const field in details) if (field in vehicle) vehicle[field] = details[field];
+    if (vehicle.timeZone !== timeZone) await tx.callAreas('timeZoneChanged', vehicle);
+    tx.emit({ kind: 'fleet', accountId: vehicle.accountId });
+}
 
 export function vehicleRoutes(api, { store }) {
     api.get('/catalog', { needs: 'self' }, () => CATALOG);
@@ -24,30 +41,29 @@ export function vehicleRoutes(api, { store }) {
         async ({ subject }) => (await getVehicle(store, subject.id)).status,
     );
 
-    api.post('/vehicles', { needs: 'manage', schema: { body: newVehicleSchema } }, async ({ user, account, body }) => {
-        const [fields] = await checkDevices(store, user, [body]);
+    const adding = { needs: 'manage', orOwn: true, schema: { body: newVehicleSchema } };
+    api.post('/vehicles', adding, async ({ user, account, body }) => {
+        if (body.odometerAt != null && body.odometerAt > store.now + CLOCK_SLACK)
+            throw refuseFields({ odometerAt: 'Odometer date must not be in the future' });
+        const [fields] = await checkActivations(store, user, [body]);
         if (fields) throw refuseFields(fields);
+        await requireOwn(store, account.id, 'groups', body.groupIds ?? []);
         const [id] = await linkVehicles(store, { user, account }, [body]);
         return getVehicle(store, id);
     });
 
     api.patch('/vehicles/:id', { needs: 'manage', schema: { body: vehicleEditSchema } }, async ({ subject, body }) => {
-        await changeVehicle(store, subject.id, async (tx, vehicle) => {
-            await tx.db
-                .updateTable('vehicles')
-                .set({ timeZone: vehicle.timeZone, ...body })
-                .where('id', '=', vehicle.id)
-                .execute();
-            const { timeZone } = vehicle;
-            for (const field in body) if (field in vehicle) vehicle[field] = body[field] ?? vehicle[field];
-            if (vehicle.timeZone !== timeZone) await tx.callAreas('timeZoneChanged', vehicle);
-            tx.emit({ kind: 'fleet', accountId: vehicle.accountId });
-        });
+        const { groupIds, ...details } = body;
+        if (groupIds) {
+            await requireOwn(store, subject.accountId, 'groups', groupIds);
+            await store.write((tx) => setGroupsOf(tx, subject, groupIds));
+        }
+        await changeVehicle(store, subject.id, (tx, vehicle) => editDetails(tx, vehicle, details));
         return getVehicle(store, subject.id);
     });
 
     api.delete('/vehicles/:id', { needs: 'manage' }, async ({ subject }) => {
-        await unlinkVehicle(store, subject);
+        await unlinkVehicle(store, subject.id);
         return {};
     });
 

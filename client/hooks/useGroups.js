@@ -1,4 +1,5 @@
-import { useState } from 'react';
+import { useMemo, useState } from 'react';
+import { useFleet } from '@/services/fleet';
 import { useResource } from './useResource';
 
 const NONE = [];
@@ -14,3 +15,12 @@ export function useGroupChoice() {
 
 export const inGroup = (vehicles, groupId) =>
     groupId ? vehicles.filter(({ groupIds = NONE }) => groupIds.includes(groupId)) : vehicles;
+
+/** The `vehicles` and `groups` of one account. */
+export function useHoldings(accountId) {
+    const [vehicles, groups] = [useFleet((fleet) => fleet.vehicles) ?? NONE, useGroups()];
+    return useMemo(() => {
+        const isHeld = (record) => record.accountId === accountId;
+        return { vehicles: vehicles.filter(isHeld), groups: groups.filter(isHeld) };
+    }, [vehicles, groups, accountId]);
+}

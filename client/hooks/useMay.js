@@ -5,3 +5,15 @@ import { useSession } from '@/services/session';
 export const useMay = (permission, vehicle) =>
     // A user kept on the device from an older version has no accounts until the server has answered.
     useSession(({ user }) => Boolean(user?.accounts) && may(user, permission, vehicle?.accountId));
+
+const NONE = [];
+
+/** The `account` that the user works in, and all that they have `inUse`, which is one for most people. */
+export function useAccounts() {
+    const { accounts = NONE, accountId } = useSession((state) => state.user) ?? {};
+    return {
+        accounts,
+        account: accounts.find(({ id }) => id === accountId),
+        inUse: accounts.filter(({ id, inUse }) => inUse || id === accountId),
+    };
+}

@@ -1,7 +1,8 @@
 import { useState } from 'react';
 import { countOf } from '#rules/units.js';
 import { size, space } from '@/constants/theme';
-import { saveCsv } from '@/services/files';
+import { offerUndo } from '@/services/actions';
+import { saveFile } from '@/services/files';
 import { showToast } from '@/services/overlays';
 import { useUnits } from '@/services/session';
 import { openTab } from '@/utils/navigation';
@@ -43,7 +44,7 @@ export default function FileImport({
     nameOf,
     noteOf,
     onAdded,
-    undoOf,
+    undo,
     footer,
     children,
 }) {
@@ -58,12 +59,13 @@ export default function FileImport({
     async function add() {
         const result = await work.add();
         await onAdded?.(result);
-        const actions = undoOf ? [{ label: 'Undo', onPress: () => undoOf(result) }] : [];
-        showToast({ text: summaryOf(result, noun, true), actions });
+        const text = summaryOf(result, noun, true);
+        if (undo && result.added > 0) offerUndo(text, () => undo(result));
+        else showToast({ text });
         if (result.faulty === 0) openTab(parent);
     }
 
-    const saveTemplate = () => saveCsv(`${noun}s.csv`, new TextEncoder().encode(`${headings}\r\n`));
+    const saveTemplate = () => saveFile(`${noun}s.csv`, new TextEncoder().encode(`${headings}\r\n`));
     const list = {
         data: isAdded ? rows.filter((row) => row.fields) : rows,
         keyExtractor: (row, index) => String(index),

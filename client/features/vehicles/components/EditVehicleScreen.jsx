@@ -1,7 +1,12 @@
+import { router } from 'expo-router';
 import { vehicleEditSchema } from '#rules/schemas/vehicles.js';
+import Button from '@/components/Button';
+import Column from '@/components/Column';
 import FormScreen from '@/components/FormScreen';
+import ManagersOnly from '@/components/ManagersOnly';
 import TaskButton from '@/components/TaskButton';
 import { useForm } from '@/hooks/useForm';
+import { useMay } from '@/hooks/useMay';
 import { perform } from '@/services/actions';
 import { loadFleet, putVehicle } from '@/services/fleet';
 import { goBack, openTab } from '@/utils/navigation';
@@ -12,10 +17,14 @@ export default function EditVehicleScreen({ vehicle }) {
     const path = `/vehicles/${vehicle.id}`;
     const form = useForm({
         schema: vehicleEditSchema,
-        initial: typedFields(vehicleEditSchema, vehicle),
-        send: async (body) => putVehicle(await perform('Save vehicle', 'PATCH', path, body)),
-        onSaved: () => goBack(path),
+        initial: { ...typedFields(vehicleEditSchema, vehicle), groupIds: vehicle.groupIds ?? [] },
+        saves: { label: 'Save vehicle', method: 'PATCH', path },
+        onSaved(saved) {
+            putVehicle(saved);
+            goBack(path);
+        },
     });
+    if (!useMay('manage', vehicle)) return <ManagersOnly title="Edit vehicle" parent={path} />;
 
     async function remove() {
         form.abandon();
@@ -39,16 +48,27 @@ export default function EditVehicleScreen({ vehicle }) {
             form={form}
             action="Save vehicle"
             footer={
-                <TaskButton
-                    kind="danger"
-                    icon="trash-outline"
-                    title="Delete vehicle"
-                    question={question}
-                    task={remove}
-                />
+                <Column>
+                    <Button
+                        icon="swap-horizontal"
+                        title="Replace the device"
+                        onPress={() => router.push(`${path}/device`)}
+                    />
+                    <TaskButton
+                        kind="danger"
+                        icon="trash-outline"
+                        title="Delete vehicle"
+                        question={question}
+                        task={remove}
+                    />
+                </Column>
             }
         >
-            <VehicleFields form={form} />
+            <VehicleFields
+                form={form}
+                accountId={vehicle.accountId}
+                canStart={vehicle.controls?.includes('start') ?? true}
+            />
         </FormScreen>
     );
 }

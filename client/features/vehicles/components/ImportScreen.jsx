@@ -1,35 +1,30 @@
 import { formatDistance } from '#rules/units.js';
-import CsvImport from '@/components/CsvImport';
+import FileImport from '@/components/imports/FileImport';
 import Label from '@/components/Label';
-import DistanceChoice from '@/features/settings/components/DistanceChoice';
 import { loadFleet } from '@/services/fleet';
 import { useUnits } from '@/services/session';
 import { modelOf } from '@/utils/vehicleText';
 
 export default function ImportScreen() {
     const units = useUnits();
+    const noteOf = ({ vehicle }) =>
+        [modelOf(vehicle), formatDistance(vehicle.odometerKm, units, 0), vehicle.timeZone, ...vehicle.groups].join(
+            ' · ',
+        );
     return (
-        <CsvImport
+        <FileImport
             noun="vehicle"
             parent="/vehicles"
-            headings={`Serial,Activation code,Nickname,Make,Model,Year,Plate,Odometer (${units}),Time zone`}
+            headings={`Serial,Activation code,Nickname,Make,Model,Year,Plate,Odometer (${units}),Time zone,Groups`}
+            hasDistances
             nameOf={(row) => row.nickname}
-            noteOf={({ vehicle }) => `${modelOf(vehicle)} · ${formatDistance(vehicle.odometerKm, units, 0)}`}
+            noteOf={noteOf}
             onAdded={loadFleet}
         >
-            {(previewAgain) => (
-                <>
-                    <Label>
-                        One vehicle a row, with the columns Serial, Activation code, Nickname, Make, Model, Year and
-                        Odometer. Plate, Time zone and Runtime are optional.
-                    </Label>
-                    <DistanceChoice
-                        label="I count in"
-                        hint="Odometers are read in this unit, unless their heading names one."
-                        onSaved={previewAgain}
-                    />
-                </>
-            )}
-        </CsvImport>
+            <Label>
+                An .xlsx or CSV file with one vehicle a row, and the columns Serial, Activation code, Nickname, Make,
+                Model, Year and Odometer. Plate, Time zone, Runtime and Groups are optional.
+            </Label>
+        </FileImport>
     );
 }

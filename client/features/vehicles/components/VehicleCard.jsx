@@ -8,10 +8,12 @@ import IconDisc from '@/components/IconDisc';
 import Label from '@/components/Label';
 import Row from '@/components/Row';
 import { ACTIVITY_LOOKS } from '@/constants/activities';
+import { colors, space, tint } from '@/constants/theme';
 import { useNow } from '@/hooks/useNow';
 import { useStatus } from '@/hooks/useVehicle';
 import { modelOf } from '@/utils/vehicleText';
 import ActivityLine from './ActivityLine';
+import PlaceLine from './PlaceLine';
 import StatusPills from './StatusPills';
 
 function VehicleCard({ vehicle }) {
@@ -22,7 +24,7 @@ function VehicleCard({ vehicle }) {
         <Card
             role="link"
             isActive={status.engine === 'running' && activity !== 'offline'}
-            style={styles.card}
+            style={[styles.card, activity === 'alarm' && styles.alarm]}
             onPress={() => router.push(`/vehicles/${vehicle.id}`)}
         >
             <Row>
@@ -37,7 +39,10 @@ function VehicleCard({ vehicle }) {
                 </Column>
             </Row>
             <StatusPills status={status} now={now} />
-            <ActivityLine status={status} now={now} />
+            <Column gap={space.tight}>
+                <PlaceLine status={status} now={now} />
+                <ActivityLine status={status} now={now} />
+            </Column>
         </Card>
     );
 }
@@ -46,4 +51,9 @@ export default memo(VehicleCard);
 
 const styles = StyleSheet.create({
     card: { flexGrow: 1, justifyContent: 'space-between' },
+    alarm: {
+        borderColor: colors.danger,
+        backgroundColor: tint(colors.danger),
+        boxShadow: `0 0 14px ${colors.danger}80`,
+    },
 });

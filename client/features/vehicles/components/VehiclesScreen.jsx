@@ -4,17 +4,21 @@ import Button from '@/components/Button';
 import Column from '@/components/Column';
 import EmptyState from '@/components/EmptyState';
 import FleetPills from '@/components/FleetPills';
+import GroupFilter from '@/components/GroupFilter';
 import Loaded from '@/components/Loaded';
+import Row from '@/components/Row';
 import Screen from '@/components/Screen';
 import SearchField from '@/components/SearchField';
 import TaskButton from '@/components/TaskButton';
 import { space } from '@/constants/theme';
+import NeedsAttention from '@/features/alerts/components/NeedsAttention';
 import PushNotice from '@/features/alerts/components/PushNotice';
 import { useFleetBeat } from '@/hooks/useFleetBeat';
 import { useFleetFilter } from '@/hooks/useFleetFilter';
+import { useGroups } from '@/hooks/useGroups';
 import { useLayout } from '@/hooks/useLayout';
 import { perform, toastError } from '@/services/actions';
-import { loadFleet, useFleet } from '@/services/fleet';
+import { loadFleet, statusOf, useFleet } from '@/services/fleet';
 import { useSession } from '@/services/session';
 import VehicleCard from './VehicleCard';
 
@@ -31,10 +35,25 @@ function greeting(name) {
     return `Good ${part}${name ? `, ${name}` : ''}`;
 }
 
+function alarmsFirst(vehicles) {
+    const [alarms, others] = [[], []];
+    for (const vehicle of vehicles) (statusOf(vehicle.id).alarm === 'triggered' ? alarms : others).push(vehicle);
+    return alarms.concat(others);
+}
+
 export default function VehiclesScreen() {
     const { vehicles, error } = useFleet();
     const { cardColumns, isWide } = useLayout();
-    const { shown, search, setSearch, ...filtering } = useFleetFilter(vehicles, useFleetBeat());
+    const {
+        shown: found,
+        search,
+        setSearch,
+        groupId,
+        setGroupId,
+        ...filtering
+    } = useFleetFilter(vehicles, useFleetBeat());
+    const shown = filtering.counts.alarm > 0 ? alarmsFirst(found) : found;
+    const hasGroups = useGroups().length > 0;
     const name = useSession((state) => state.user?.name);
     const add = () => router.push('/vehicles/new');
 
@@ -72,17 +91,27 @@ export default function VehiclesScreen() {
                         <EmptyState
                             icon="car-sport"
                             title="No vehicles yet"
-                            text="You need the serial and activation code that came with your device."
+                            text="Add one with the serial and activation code of its tracker, or track it with a phone."
                         >
                             <Button tall kind="primary" icon="add" title="Add your first vehicle" onPress={add} />
                         </EmptyState>
                     ) : (
                         <Column gap={space.small}>
                             <FleetPills kinds={KINDS} always={ALWAYS} {...filtering} />
-                            {(length > FEW || search !== '') && (
-                                <SearchField label="Search by name or plate" value={search} onChange={setSearch} />
+                            {(length > FEW || hasGroups || search !== '') && (
+                                <Row gap={space.small}>
+                                    <Column grow>
+                                        <SearchField
+                                            label="Search by name or plate"
+                                            value={search}
+                                            onChange={setSearch}
+                                        />
+                                    </Column>
+                                    <GroupFilter value={groupId} onChange={setGroupId} />
+                                </Row>
                             )}
                             <PushNotice canClose />
+                            {!search && !filtering.filter && <NeedsAttention groupId={groupId} />}
                             {shown.length === 0 && (
                                 <EmptyState
                                     icon="search"

@@ -52,10 +52,7 @@ function countReasons(skipped) {
 
 async function runImport(table, importer, { preview, limit }) {
     const results = await readEntries(table, importer);
-    const review =
-        importer.review ??
-        (importer.faultsOf && (async (some) => (await importer.faultsOf(some)).map((fields) => ({ fields }))));
-    if (review) await reviewEntries(results, review);
+    if (importer.review) await reviewEntries(results, importer.review);
     const faulty = results.filter(({ fields }) => fields);
     const skipped = results.filter((result) => result.skipped);
     const ready = results.filter((result) => !result.fields && !result.skipped);

@@ -52,7 +52,10 @@ function countReasons(skipped) {
 
 async function runImport(table, importer, { preview, limit }) {
     const results = await readEntries(table, importer);
-    if (importer.review) await reviewEntries(results, importer.review);
+    const review =
+        importer.review ??
+        (importer.faultsOf && (async (some) => (await importer.faultsOf(some)).map((fields) => ({ fields }))));
+    if (review) await reviewEntries(results, review);
     const faulty = results.filter(({ fields }) => fields);
     const skipped = results.filter((result) => result.skipped);
     const ready = results.filter((result) => !result.fields && !result.skipped);

@@ -12,10 +12,11 @@ import { inspectTile } from './tilePixels.fixture.js';
 const cacheDir = await mkdtemp(join(tmpdir(), 'basemap-'));
 const places = await openPlaces({ cacheDir });
 const plain = await openBasemap({ places });
-const detailed = await openBasemap({ places, streetMap: await writeStreetFile(join(cacheDir, 'town.pmtiles')) });
+const withStreets = await openPlaces({ cacheDir, streetMap: await writeStreetFile(join(cacheDir, 'town.pmtiles')) });
+const detailed = await openBasemap({ places: withStreets });
 
 after(async () => {
-    await Promise.all([plain.close(), detailed.close(), places.close()]);
+    await Promise.all([plain.close(), detailed.close(), places.close(), withStreets.close()]);
     await rm(cacheDir, { recursive: true });
 });
 
@@ -51,13 +52,18 @@ test('a street file adds named streets inside its bounds and changes nothing out
     assert.equal(await colorAt(detailed, 16, 40.0055, lon), COLORS.majorRoad);
     assert.equal(await colorAt(plain, 16, 40.0055, lon), COLORS.land);
     assert.ok((await inspectTile(detailed, 14, { lat: 40.02, lon })).textPixels > 100);
-    assert.deepEqual(await detailed.tile(10, 227, 387), await plain.tile(10, 227, 387));
+    assert.deepEqual(await detailed.tile(10, 229, 387), await plain.tile(10, 229, 387));
     assert.equal(await colorAt(detailed, 14, 40.015, TOWN_BOUNDS[2] + 0.001), COLORS.land);
+});
+
+test('streets show even when their area is small on screen', async () => {
+    assert.notDeepEqual(await detailed.tile(10, 227, 387), await plain.tile(10, 227, 387));
+    assert.notEqual(await colorAt(detailed, 12, 40.02, AVENUES['Second Avenue']), COLORS.land);
 });
 
 test('info tells the two maps apart', () => {
     assert.equal(plain.info.streets, null);
-    assert.deepEqual(detailed.info.streets, { bounds: TOWN_BOUNDS });
+    assert.deepEqual(detailed.info.streets, { bounds: TOWN_BOUNDS, areas: [TOWN_BOUNDS] });
     assert.notEqual(plain.info.version, detailed.info.version);
     assert.match(detailed.info.credits.join(), /OpenStreetMap/);
     assert.doesNotMatch(plain.info.credits.join(), /OpenStreetMap/);

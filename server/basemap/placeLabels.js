@@ -3,7 +3,7 @@ import { boxAround, contains, grow, overlaps, project, tileKey, tilesUnder, unpr
 import { sheetGrid, worldPoints } from './sheets.js';
 import { TEXT_STYLES } from './style.js';
 import { drawableName, measureText } from './text.js';
-import { readFeatures } from '../streets/vectorTile.js';
+import { isSettlement, isSuburb, readFeatures } from '../streets/vectorTile.js';
 
 const MAX_WIDTH = 180;
 const PADDING = 7;
@@ -12,7 +12,6 @@ const SAME_NAME_GAP = 120;
 const RIVAL_REACH = MAX_WIDTH + 2 * PADDING;
 
 const REGION_ZOOMS = { country: [2, 5], state: [5, 6] };
-const SUBURB_KINDS = new Set(['neighbourhood', 'macrohood']);
 
 function townStyle(population) {
     if (population >= 400_000) return TEXT_STYLES.city;
@@ -51,12 +50,10 @@ function townCandidates(towns, zoom, box) {
 }
 
 function readSettlements(tile) {
-    const isSettlement = ({ kind, kind_detail: detail }) =>
-        SUBURB_KINDS.has(kind) || (kind === 'locality' && detail !== 'locality');
     return [...readFeatures(tile, 'places', 1, isSettlement)].map(({ props, geom }) => ({
         name: drawableName(props.name, props['name:en']),
         population: props.population ?? 0,
-        district: SUBURB_KINDS.has(props.kind),
+        district: isSuburb(props),
         minZoom: props.min_zoom ?? 0,
         x: geom[0][0].x,
         y: geom[0][0].y,
@@ -83,22 +80,23 @@ function chooseLabels(candidates, box) {
     );
 }
 
-/** Labels for countries, states, towns and suburbs: from the street file where it is drawn, else from bundled data. */
-export function createPlaceLabels({ regions, towns, streetFile }) {
+/** Labels for countries, states, towns and suburbs: from the streets where `patches` of them are drawn, else from bundled data. */
+export function createPlaceLabels({ regions, towns }) {
     const settlementsByTile = new LRUCache({
         max: 500,
         ignoreFetchAbort: true,
         async fetchMethod(_key, _stale, { context }) {
-            const tile = await streetFile.tile(context);
+            const tile = await context.source.tile(context.tile);
             return { settlements: tile && readSettlements(tile) };
         },
     });
 
-    async function withStreetFile(bundled, zoom, box, streetBox) {
-        const { z, size } = sheetGrid(streetFile, zoom);
+    async function withStreets(bundled, zoom, box, { source, box: streetBox }) {
+        const { z, size } = sheetGrid(source, zoom);
         let candidates = bundled;
         for (const tile of tilesUnder(box, z, size)) {
-            const { settlements } = await settlementsByTile.fetch(tileKey(tile), { context: tile });
+            const key = `${source.location} ${tileKey(tile)}`;
+            const { settlements } = await settlementsByTile.fetch(key, { context: { source, tile } });
             if (!settlements) continue;
             const isCovered = ({ x, y }) =>
                 Math.floor(x / size) === tile.x && Math.floor(y / size) === tile.y && contains(streetBox, { x, y });
@@ -110,14 +108,14 @@ export function createPlaceLabels({ regions, towns, streetFile }) {
         return candidates;
     }
 
-    async function candidatesIn(zoom, box, streetBox) {
-        const bundled = townCandidates(towns, zoom, box);
-        const hasStreets = streetBox && overlaps(streetBox, box);
-        const settlements = hasStreets ? await withStreetFile(bundled, zoom, box, streetBox) : bundled;
+    async function candidatesIn(zoom, box, patches) {
+        let settlements = townCandidates(towns, zoom, box);
+        for (const patch of patches.toReversed())
+            if (overlaps(patch.box, box)) settlements = await withStreets(settlements, zoom, box, patch);
         return [...regionCandidates(regions, zoom), ...settlements].filter((label) => contains(box, label));
     }
 
-    return async function placeLabels(zoom, box, streetBox) {
+    return async function placeLabels(zoom, box, patches = []) {
         const surroundings = grow(box, RIVAL_REACH * 1.5);
         const size = worldPoints(zoom);
         const candidates = [];
@@ -125,7 +123,7 @@ export function createPlaceLabels({ regions, towns, streetFile }) {
         for (const shift of [-size, 0, size]) {
             const shifted = { ...surroundings, minX: surroundings.minX - shift, maxX: surroundings.maxX - shift };
             if (shifted.maxX < 0 || shifted.minX > size) continue;
-            const found = await candidatesIn(zoom, shifted, streetBox);
+            const found = await candidatesIn(zoom, shifted, patches);
             candidates.push(...found.map((label) => ({ ...label, x: label.x + shift })));
         }
         return chooseLabels(candidates, box);

@@ -8,7 +8,7 @@ function labelsFor(towns) {
     const labelledWithin = ([west, south, east, north]) =>
         towns.filter(({ lat, lon }) => lon >= west && lon <= east && lat >= south && lat <= north);
     const placeLabels = createPlaceLabels({ regions: [], towns: { labelledWithin } });
-    return (tile) => placeLabels(tile.z, tileBox(tile, 256), null);
+    return (tile) => placeLabels(tile.z, tileBox(tile, 256));
 }
 
 const town = fc.record({

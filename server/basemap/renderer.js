@@ -10,22 +10,22 @@ import { drawText } from './text.js';
 
 const PIXELS_PER_POINT = 2;
 const FIRST_STREET_ZOOM = 7;
-// While a street file's area is smaller than this on screen it would be a stray patch, so the overview stands alone.
-const MIN_STREET_SPAN_POINTS = 300;
+const AREAS_IN_MEMORY = 4;
 const FADE_POINTS = 28;
+// From afar an area is small on screen, and a full fade would leave nothing of it.
+const MOST_FADED_SHARE = 0.08;
 
 function createSurface() {
     const pixels = TILE_POINTS * PIXELS_PER_POINT;
     return createCanvas(pixels, pixels).getContext('2d');
 }
 
-/** Where streets are drawn at a zoom, in world points, or null. */
-function streetBoxAt(streetFile, zoom) {
-    if (!streetFile || zoom < Math.max(FIRST_STREET_ZOOM, streetFile.minZoom + 1)) return null;
-    const box = projectBounds(streetFile.bounds, worldPoints(zoom));
-    if (Math.max(box.maxX - box.minX, box.maxY - box.minY) < MIN_STREET_SPAN_POINTS) return null;
-    const [west, , east] = streetFile.bounds;
-    return west <= -180 && east >= 180 ? { ...box, minX: -Infinity, maxX: Infinity } : box;
+/** Where an area's streets are drawn at a zoom, in world points, and over how many its edge fades. */
+function patchAt(source, zoom) {
+    const [west, , east] = source.bounds;
+    const box = projectBounds(source.bounds, worldPoints(zoom));
+    const fade = Math.min(FADE_POINTS, MOST_FADED_SHARE * Math.min(box.maxX - box.minX, box.maxY - box.minY));
+    return { source, fade, box: west <= -180 && east >= 180 ? { ...box, minX: -Infinity, maxX: Infinity } : box };
 }
 
 function paintSheet(context, sheet, rules, box) {
@@ -38,19 +38,19 @@ function paintSheet(context, sheet, rules, box) {
     paint(context, sheet.z, new Map([['', [sheet]]]), null, rules, grow(box, 20), { x: box.minX, y: box.minY }, false);
 }
 
-/** Erases what lies outside `streetBox`, softly, so that streets blend into the overview. */
-function fadeOutside(context, streetBox, box) {
+/** Erases what lies outside a patch, softly, so that its streets blend into what is under them. */
+function fadeOutside(context, { box: streetBox, fade }, box) {
     const [left, right] = [streetBox.minX - box.minX, streetBox.maxX - box.minX];
     const [top, bottom] = [streetBox.minY - box.minY, streetBox.maxY - box.minY];
-    const fades = [
-        left + FADE_POINTS > 0 && [left, 0, left + FADE_POINTS, 0],
-        right - FADE_POINTS < TILE_POINTS && [right, 0, right - FADE_POINTS, 0],
-        top + FADE_POINTS > 0 && [0, top, 0, top + FADE_POINTS],
-        bottom - FADE_POINTS < TILE_POINTS && [0, bottom, 0, bottom - FADE_POINTS],
+    const edges = [
+        left + fade > 0 && [left, 0, left + fade, 0],
+        right - fade < TILE_POINTS && [right, 0, right - fade, 0],
+        top + fade > 0 && [0, top, 0, top + fade],
+        bottom - fade < TILE_POINTS && [0, bottom, 0, bottom - fade],
     ];
     context.globalCompositeOperation = 'destination-out';
-    for (const fade of fades.filter(Boolean)) {
-        const gradient = context.createLinearGradient(...fade);
+    for (const edge of edges.filter(Boolean)) {
+        const gradient = context.createLinearGradient(...edge);
         gradient.addColorStop(0, 'black');
         gradient.addColorStop(1, 'transparent');
         context.fillStyle = gradient;
@@ -59,42 +59,66 @@ function fadeOutside(context, streetBox, box) {
 }
 
 /** Returns a function that draws the map tile `{ z, x, y }` as a PNG. */
-export function createRenderer({ overview, towns, streetFile }) {
+export function createRenderer({ overview, towns, sources }) {
     const overviewSheet = createSheetReader(overview, OVERVIEW_RULES);
-    const streetSheet = streetFile && createSheetReader(streetFile, STREET_RULES);
-    const placeLabels = createPlaceLabels({ regions: overview.regions, towns, streetFile });
+    const streetSheets = new LRUCache({
+        max: AREAS_IN_MEMORY,
+        memoMethod: (source) => createSheetReader(source, STREET_RULES),
+    });
+    const placeLabels = createPlaceLabels({ regions: overview.regions, towns });
     const roadLayouts = new LRUCache({ max: 64 });
     const surface = createSurface();
     const overlay = createSurface();
 
-    async function roadLabels(sheet, streetBox) {
-        const key = `${sheet.z}:${tileKey(sheet.dataTile)}`;
+    /** Where areas overlap, the names are those of the first. */
+    async function roadLabels({ patch, sheet }, patches) {
+        const key = `${patch.source.location} ${sheet.z}:${tileKey(sheet.dataTile)}`;
         if (!roadLayouts.has(key)) {
-            const places = await placeLabels(sheet.z, sheet.box, streetBox);
-            roadLayouts.set(key, layOutRoadLabels(sheet, places, grow(streetBox, -FADE_POINTS / 2)));
+            const places = await placeLabels(sheet.z, sheet.box, patches);
+            const above = patches.slice(0, patches.indexOf(patch));
+            const labels = layOutRoadLabels(sheet, places, grow(patch.box, -patch.fade / 2));
+            roadLayouts.set(
+                key,
+                labels.filter((label) => !above.some(({ box }) => overlaps(box, label.box))),
+            );
         }
         return roadLayouts.get(key);
     }
 
+    /** The streets that show in a tile, from the top down to the first that fill it. */
+    async function layersOf(tile, box, patches) {
+        const layers = [];
+        for (const patch of patches.filter((any) => overlaps(any.box, box))) {
+            const sheet = await streetSheets.memo(patch.source)(tile);
+            if (!sheet) continue;
+            const fills = encloses(grow(patch.box, -patch.fade), box);
+            layers.push({ patch, sheet, fills });
+            if (fills) break;
+        }
+        return layers;
+    }
+
     return async function render(tile) {
         const box = tileBox(tile, TILE_POINTS);
-        const streetBox = streetBoxAt(streetFile, tile.z);
-        const streets = streetBox && overlaps(streetBox, box) ? await streetSheet(tile) : null;
-        const allStreets = streets && encloses(grow(streetBox, -FADE_POINTS), box);
-        const background = allStreets ? streets : await overviewSheet(tile);
-        const labels = [
-            ...(streets ? await roadLabels(streets, streetBox) : []).filter((label) => overlaps(label.box, box)),
-            ...(await placeLabels(tile.z, box, streetBox)),
-        ];
+        const patches = sources
+            .filter(({ minZoom }) => tile.z >= Math.max(FIRST_STREET_ZOOM, minZoom + 1))
+            .map((source) => patchAt(source, tile.z));
+        const layers = await layersOf(tile, box, patches);
+        const ground = layers.find(({ fills }) => fills);
+        const background = ground ? ground.sheet : await overviewSheet(tile);
+        const labels = [];
+        for (const layer of layers) labels.push(...(await roadLabels(layer, patches)));
+        labels.push(...(await placeLabels(tile.z, box, patches)));
 
         // Nothing is awaited from here on, since tiles in progress share the two surfaces.
-        paintSheet(surface, background, allStreets ? STREET_RULES : OVERVIEW_RULES, box);
-        if (streets && !allStreets) {
-            paintSheet(overlay, streets, STREET_RULES, box);
-            fadeOutside(overlay, streetBox, box);
+        paintSheet(surface, background, ground ? STREET_RULES : OVERVIEW_RULES, box);
+        for (const { patch, sheet } of layers.filter(({ fills }) => !fills).reverse()) {
+            paintSheet(overlay, sheet, STREET_RULES, box);
+            fadeOutside(overlay, patch, box);
             surface.drawImage(overlay.canvas, 0, 0, TILE_POINTS, TILE_POINTS);
         }
-        for (const label of labels) drawText(surface, label, { x: box.minX, y: box.minY });
+        for (const label of labels.filter((any) => overlaps(any.box, box)))
+            drawText(surface, label, { x: box.minX, y: box.minY });
         return surface.canvas.encodeSync('png');
     };
 }

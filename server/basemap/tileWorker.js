@@ -3,13 +3,13 @@ import { workerData } from 'piscina';
 import { loadTownIndex } from '../places/townIndex.js';
 import { openOverview } from './overview.js';
 import { createRenderer } from './renderer.js';
-import { openStreetFile } from '../streets/streetFile.js';
+import { openSource } from '../streets/streets.js';
 
 let starting;
 
-async function start({ overviewPath, gazetteerPath, streetMap }) {
+async function start({ overviewPath, gazetteerPath, locations }) {
     return createRenderer({
-        streetFile: streetMap ? await openStreetFile(streetMap) : null,
+        sources: await Promise.all(locations.map(openSource)),
         overview: openOverview(overviewPath),
         towns: loadTownIndex(new Database(gazetteerPath, { readonly: true })),
     });

@@ -1,86 +1,95 @@
+// One list from everything that can be searched: coordinates, addresses, towns and postcodes.
 import { distanceKm } from '#rules/geo.js';
+import { findAddresses, splitHouseNumber } from './addressSearch.js';
 import { parseCoordinates } from './coordinates.js';
-import { squareWord, wordsOf } from './searchTerms.js';
+import { plainName, wordsOf } from './searchTerms.js';
 
 const MAX_TEXT_LENGTH = 200;
-const MAX_WORDS = 8;
-const CANDIDATES = 200;
-const POSTCODE = /^(\d{3,5})$|(?:^|[\s,])(\d{5})(?:-\d{4})?$/;
-const SPELLINGS = [
-    ['st', 'saint'],
-    ['ft', 'fort'],
-    ['mt', 'mount'],
-];
+const MOST_WORDS = 12;
+const MOST_PARTS = 4;
+const LONGEST_TOWN_NAME = 4;
+const LEADING_TOWNS = 3;
+const SAME_PLACE_KM = 3;
 
-// Scores count powers of ten of population, so a bonus of 1 outranks a town ten times the size.
-const WHOLE_NAME_BONUS = 1.5;
-const NAME_START_BONUS = 0.7;
-const NEARBY_BONUS = 2;
-const NEARBY_HALVED_AT_KM = 150;
+const ownName = (result) => plainName(result.name.split(',')[0]);
+const withoutNumbers = (words) => words.filter((word) => !/\d/.test(word)).join(' ');
+const isCalled = (town, name) => [name, `${name} city`].includes(ownName(town));
 
-function prefixQuery(word) {
-    const spellings = SPELLINGS.find((pair) => pair.includes(word)) ?? [];
-    return `("${word}"*${spellings.map((spelling) => ` OR "${spelling}"`).join('')})`;
+/** Areas overlap, and know many of the gazetteer's towns. */
+function withoutRepeats(results, limit) {
+    const isSettlement = ({ kind }) => kind === 'town' || kind === 'suburb';
+    const isSame = (a, b) =>
+        (isSettlement(a) && isSettlement(b) ? ownName(a) === ownName(b) : a.name === b.name) &&
+        distanceKm(a, b) < SAME_PLACE_KM;
+    const kept = [];
+    for (const result of results) {
+        if (kept.length === limit) break;
+        if (!kept.some((other) => isSame(other, result))) kept.push(result);
+    }
+    return kept;
 }
 
-/** Words before a comma are the town's name, or its region from the second on; words after it are its region. */
-function townQuery(nameWords, regionWords) {
-    return [
-        ...nameWords.map((word, i) => `${i === 0 ? 'name' : '{name region}'} : ${prefixQuery(word)}`),
-        // Two letters are a code: "WA" is not the start of Wales.
-        ...regionWords.map((word) => `region : "${word}"${word.length === 2 ? '' : '*'}`),
-    ].join(' AND ');
-}
-
-function nearbyQuery({ lat, lon }) {
-    const steps = [-1, 0, 1];
-    const squares = steps.flatMap((north) => steps.map((east) => squareWord({ lat: lat + north, lon: lon + east })));
-    return `square : (${squares.map((square) => `"${square}"`).join(' OR ')})`;
-}
-
-function score(town, typedName, near) {
-    const name = wordsOf(town.name).join(' ');
-    const nameBonus = name === typedName ? WHOLE_NAME_BONUS : name.startsWith(typedName) ? NAME_START_BONUS : 0;
-    const km = near ? distanceKm(near, town) : Infinity;
-    return Math.log10(Math.max(town.population, 100)) + nameBonus + NEARBY_BONUS / (1 + km / NEARBY_HALVED_AT_KM);
-}
-
-const toResult = ({ label, lat, lon }, kind) => ({ name: label, lat, lon, kind });
-
-export function createPlaceSearch(db) {
-    const matchPostcodes = db.prepare('select * from postcodes where code between ? and ? order by code limit ?');
-    const matchTowns = db.prepare(`
-        select * from towns
-        where id in (select rowid from townWords where townWords match ? order by rowid limit ${CANDIDATES})`);
-
-    function candidates(query, near) {
-        const nearby = near ? matchTowns.all(`${query} AND ${nearbyQuery(near)}`) : [];
-        return [...new Map([...matchTowns.all(query), ...nearby].map((town) => [town.id, town])).values()];
+export function createPlaceSearch({ townSearch, towns, streetDetails }) {
+    /** The towns whose whole name the words start with, those of the region that follows it if there are any. */
+    function townsCalled(words, near) {
+        for (let count = Math.min(words.length, LONGEST_TOWN_NAME); count > 0; count--) {
+            const [name, region] = [words.slice(0, count).join(' '), withoutNumbers(words.slice(count))];
+            const found = townSearch
+                .towns(`${name}, ${region}`, near)
+                .filter((town) => isCalled(town, plainName(name)));
+            if (found.length > 0) return found;
+        }
+        return [];
     }
 
-    function findTowns(text, near) {
-        const [name, ...region] = text.split(',');
-        const nameWords = wordsOf(name).slice(0, MAX_WORDS);
-        if (nameWords.length === 0) return [];
-        let towns = candidates(townQuery(nameWords, wordsOf(region.join(' ')).slice(0, MAX_WORDS)), near);
-        // Only US states are known, and "Perth, WA" should still find Perth.
-        if (towns.length === 0 && region.length > 0) towns = candidates(townQuery(nameWords, []), near);
-        return towns
-            .map((town) => ({ town, score: score(town, nameWords.join(' '), near) }))
-            .sort((a, b) => b.score - a.score)
-            .map(({ town }) => toResult(town, 'town'));
+    /** The town of an address: the first that a later part of it names, or the last that its words do. */
+    function townsWithin(text, near) {
+        const [first, ...later] = text.split(',').map((part) => wordsOf(part).slice(0, MOST_WORDS));
+        const endings = first.map((_, start) => first.slice(start)).slice(1);
+        const tails = later.slice(0, MOST_PARTS).map((_, start) => later.slice(start, start + 2).flat());
+        const isAllUsed = (words) => townSearch.towns(withoutNumbers(words)).length > 0;
+        for (const words of later.length > 0 ? tails : endings.filter(isAllUsed)) {
+            const found = townsCalled(words, near);
+            if (found.length > 0) return found.slice(0, LEADING_TOWNS);
+        }
+        return [];
     }
 
-    return function search(typed, { near, limit = 8 } = {}) {
+    function asFallBack(result) {
+        const why = streetDetails.hasStreetsAt(result) ? 'That address was not found' : 'No street map here';
+        return { ...result, approximate: true, note: `${why}, so this is the ${result.kind}’s centre` };
+    }
+
+    function withLocality({ locality, ...result }) {
+        const { town, region } = streetDetails.townAt(result) ?? towns.nearest(result);
+        return {
+            ...result,
+            name: `${result.name}, ${[locality, town, region].find((part) => part && part !== result.name)}`,
+        };
+    }
+
+    return function search(typed, { near, limit = 8 }) {
         const text = typed.trim().slice(0, MAX_TEXT_LENGTH);
         const point = parseCoordinates(text);
         if (point) return [{ name: `${point.lat.toFixed(5)}, ${point.lon.toFixed(5)}`, ...point, kind: 'coordinates' }];
 
-        const postcode = POSTCODE.exec(text);
-        if (!postcode) return findTowns(text, near).slice(0, limit);
-        const digits = postcode[1] ?? postcode[2];
-        const rows = matchPostcodes.all(digits, digits.padEnd(5, '9'), limit);
-        if (rows.length > 0) return rows.map((row) => toResult(row, 'postcode'));
-        return findTowns(text.slice(0, postcode.index), near).slice(0, limit);
+        const sources = { books: streetDetails.addressBooks(), townsCalled: (words) => townsCalled(words, near), near };
+        const local = findAddresses(sources, text)
+            .slice(0, 3 * limit)
+            .map(withLocality);
+        const isAddress = /^\d/.test(text) && splitHouseNumber(text) !== null;
+        if (isAddress && local.length > 0) return withoutRepeats(local, limit);
+
+        const wider = townSearch.townsOrPostcodes(text, near, limit);
+        if (local.length + wider.length === 0) return townsWithin(text, near).slice(0, limit).map(asFallBack);
+        if (isAddress) return wider.map((result) => (result.kind === 'postcode' ? asFallBack(result) : result));
+        if (local.length === 0) return wider;
+        const typedName = plainName(text.split(',')[0]);
+        const leading = wider.filter((result) => result.kind === 'postcode' || ownName(result) === typedName);
+        const share = limit - Math.min(wider.length, LEADING_TOWNS);
+        return withoutRepeats(
+            [...leading.slice(0, 1), ...local.slice(0, share), ...wider, ...local.slice(share)],
+            limit,
+        );
     };
 }

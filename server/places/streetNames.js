@@ -1,24 +1,23 @@
 import { LRUCache } from 'lru-cache';
 import { boxAround, metresPerUnit, project, tileKey, tilesUnder } from '../streets/mercator.js';
-import { readFeatures } from '../streets/vectorTile.js';
+import { isNamedRoad, isSuburb, readFeatures } from '../streets/vectorTile.js';
 import { createPacer } from './pacer.js';
 
-const ROAD_KINDS = new Set(['highway', 'major_road', 'minor_road']);
-const SUBURB_KINDS = new Set(['neighbourhood', 'macrohood']);
+export const SUBURB_REACH_KM = 2;
 
 // Each zoom is the lowest at which a Protomaps file carries all of those names.
-const STREETS = { layer: 'roads', kinds: ROAD_KINDS, zoom: 14, reachM: 100, cacheBytes: 12e6 };
-const SUBURBS = { layer: 'places', kinds: SUBURB_KINDS, zoom: 13, reachM: 2000, cacheBytes: 1e6 };
+const STREETS = { layer: 'roads', includes: isNamedRoad, zoom: 14, reachM: 100, cacheBytes: 12e6 };
+const SUBURBS = { layer: 'places', includes: isSuburb, zoom: 13, reachM: SUBURB_REACH_KM * 1000, cacheBytes: 1e6 };
 
 const BYTES_PER_SEGMENT = 32;
 const BYTES_PER_TILE = 500;
 
 /** A tile's named features as flat segments (x1, y1, x2, y2, in tile widths). A point is a segment of no length. */
-async function readSegments(tile, { layer, kinds }) {
+async function readSegments(tile, { layer, includes }) {
     const pacer = createPacer();
     const ends = [];
     const names = [];
-    const features = tile ? readFeatures(tile, layer, 1, ({ name, kind }) => name && kinds.has(kind)) : [];
+    const features = tile ? readFeatures(tile, layer, 1, includes) : [];
     for (const { props, geom } of features) {
         for (const line of geom) {
             for (let i = 0; i < Math.max(1, line.length - 1); i++) {
@@ -69,36 +68,8 @@ function nearestNameFinder(file, wanted) {
     };
 }
 
-/** Names the street and suburb of positions inside a street file. */
-export function createStreetNames(file) {
-    const nearestStreet = nearestNameFinder(file, STREETS);
-    const nearestSuburb = nearestNameFinder(file, SUBURBS);
-    const [west, south, east, north] = file.bounds;
-    const covers = ({ lat, lon }) => lon >= west && lon <= east && lat >= south && lat <= north && Math.abs(lat) < 85;
-
-    // Working tile by tile reads each one once, even when the points span more tiles than the cache holds.
-    async function indexesByTile(points, places, pacer) {
-        const groups = new Map();
-        for (const [i, point] of points.entries()) {
-            if (pacer.due()) await pacer.rest();
-            if (!places[i] || !covers(point)) continue;
-            const { x, y } = project(point, 2 ** SUBURBS.zoom);
-            const key = Math.floor(x) * 2 ** SUBURBS.zoom + Math.floor(y);
-            if (!groups.has(key)) groups.set(key, []);
-            groups.get(key).push(i);
-        }
-        return groups.values();
-    }
-
-    return async function addStreetNames(points, places, pacer) {
-        for (const indexes of await indexesByTile(points, places, pacer)) {
-            for (const i of indexes) {
-                const street = await nearestStreet(points[i]);
-                const suburb = await nearestSuburb(points[i]);
-                if (street) places[i].street = street;
-                if (suburb) places[i].suburb = suburb;
-                if (pacer.due()) await pacer.rest();
-            }
-        }
-    };
-}
+/** Names the street and suburb of positions inside a source of streets. */
+export const createStreetNames = (source) => ({
+    nearestStreet: nearestNameFinder(source, STREETS),
+    nearestSuburb: nearestNameFinder(source, SUBURBS),
+});

@@ -8,6 +8,13 @@ const CITY_POPULATION = 200_000;
 /** How much farther than a village a town may be and still name a position: 1 at 1,000 people, 4 at a million. */
 const pull = (population) => (Math.max(population, 1000) / 1000) ** 0.2;
 
+export const seenFrom = (town, point) => ({
+    town: town.name,
+    region: town.region,
+    distanceKm: Math.round(distanceKm(town, point) * 100) / 100,
+    bearing: Math.round(bearing(town, point)) % 360,
+});
+
 /** Finds the gazetteer's towns by position. Only the numbers are held in memory, about 3.5 MB. */
 export function loadTownIndex(db) {
     const readArray = db.prepare('select bytes from arrays where name = ?').pluck();
@@ -38,15 +45,9 @@ export function loadTownIndex(db) {
             for (const id of [...closest(index, point, TOWNS_COMPARED), ...closest(cities, point, 1)]) {
                 const km = distanceKm(positionOf(id), point);
                 const score = km / pull(populations[id]);
-                if (score < best.score) best = { id, km, score };
+                if (score < best.score) best = { id, score };
             }
-            const { name, region } = readName.get(best.id);
-            return {
-                town: name,
-                region,
-                distanceKm: Math.round(best.km * 100) / 100,
-                bearing: Math.round(bearing(positionOf(best.id), point)) % 360,
-            };
+            return seenFrom({ ...readName.get(best.id), ...positionOf(best.id) }, point);
         },
 
         labelledWithin([west, south, east, north], zoom) {

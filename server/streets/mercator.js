@@ -59,3 +59,10 @@ export function tilesUnder(box, z, size) {
 }
 
 export const tileKey = ({ z, x, y }) => `${z}/${x}/${y}`;
+
+export const tilesWithin = (bounds, z) => tilesUnder(projectBounds(bounds, 2 ** z), z, 1);
+
+export function countTiles(bounds, z) {
+    const { minX, minY, maxX, maxY } = projectBounds(bounds, 2 ** z);
+    return Math.ceil(maxX - minX) * Math.ceil(maxY - minY);
+}

@@ -1,8 +1,12 @@
 import { open } from 'node:fs/promises';
-import { FetchSource, PMTiles, ResolvedValueCache, TileType } from 'pmtiles';
+import { FetchSource, findTile, PMTiles, ResolvedValueCache, TileType } from 'pmtiles';
 import { parseTile } from './vectorTile.js';
 
 const FETCH_TIMEOUT_MS = 10_000;
+// A long range gets more time: this is a link of 10 kB a second.
+const SLOWEST_BYTES_PER_MS = 10;
+const DEEPEST_DIRECTORY = 3;
+const CREDITS = ['© OpenStreetMap contributors', 'Protomaps'];
 const CACHED_DIRECTORIES = 16;
 const SCHEMA_VERSION = 4;
 
@@ -13,7 +17,12 @@ function remoteSource(url) {
     return {
         getKey: () => url,
         getBytes: (offset, length, _signal, etag) =>
-            source.getBytes(offset, length, AbortSignal.timeout(FETCH_TIMEOUT_MS), etag),
+            source.getBytes(
+                offset,
+                length,
+                AbortSignal.timeout(FETCH_TIMEOUT_MS + Math.ceil(length / SLOWEST_BYTES_PER_MS)),
+                etag,
+            ),
     };
 }
 
@@ -49,6 +58,26 @@ async function inspect(archive, source) {
     };
 }
 
+/** Where a tile's bytes lie in the file, or null. */
+async function locate(archive, tileId) {
+    const header = await archive.getHeader();
+    let [offset, length] = [header.rootDirectoryOffset, header.rootDirectoryLength];
+    for (let depth = 0; depth <= DEEPEST_DIRECTORY; depth++) {
+        const entry = findTile(await archive.cache.getDirectory(archive.source, offset, length, header), tileId);
+        if (!entry) return null;
+        if (entry.runLength > 0) return { offset: header.tileDataOffset + entry.offset, length: entry.length };
+        [offset, length] = [header.leafDirectoryOffset + entry.offset, entry.length];
+    }
+    throw new Error('its directories are nested too deeply');
+}
+
+async function readRange(archive, offset, length) {
+    const { etag } = await archive.getHeader();
+    const { data } = await archive.source.getBytes(offset, length, undefined, etag);
+    if (data.byteLength !== length) throw new Error('an answer was cut short');
+    return Buffer.from(data);
+}
+
 /** Opens a Protomaps basemap at a path or URL. `tile` resolves to null where the file has none. */
 export async function openStreetFile(location) {
     let source;
@@ -58,6 +87,11 @@ export async function openStreetFile(location) {
         const archive = new PMTiles(source, new ResolvedValueCache(CACHED_DIRECTORIES));
         return {
             ...(await inspect(archive, source)),
+            location,
+            isLocal: !isUrl(location),
+            credits: CREDITS,
+            locate: (tileId) => locate(archive, tileId),
+            read: (offset, length) => readRange(archive, offset, length),
             async tile({ z, x, y }) {
                 const found = await archive.getZxy(z, x, y);
                 return found ? parseTile(found.data) : null;
@@ -69,7 +103,7 @@ export async function openStreetFile(location) {
         // A signed URL carries its secret in the query.
         const shown = isUrl(location) ? location.split('?')[0] : location;
         throw new Error(
-            `STREET_MAP must be a Protomaps version ${SCHEMA_VERSION} PMTiles file. Cannot use ${shown}: ${cause.message}`,
+            `It must be a Protomaps version ${SCHEMA_VERSION} PMTiles file. Cannot use ${shown}: ${cause.message}`,
             { cause },
         );
     }

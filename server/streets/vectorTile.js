@@ -3,6 +3,16 @@ import Pbf from 'pbf';
 
 export const GEOMETRY = { point: 1, line: 2, polygon: 3 };
 
+const ROAD_KINDS = new Set(['highway', 'major_road', 'minor_road']);
+const SUBURB_KINDS = new Set(['neighbourhood', 'macrohood']);
+
+export const isNamedRoad = ({ name, kind }) => Boolean(name) && ROAD_KINDS.has(kind);
+export const isSuburb = ({ name, kind }) => Boolean(name) && SUBURB_KINDS.has(kind);
+
+/** A suburb or an inhabited place. A "locality" of that detail is a name with no people. */
+export const isSettlement = (props) =>
+    isSuburb(props) || (Boolean(props.name) && props.kind === 'locality' && props.kind_detail !== 'locality');
+
 export const parseTile = (bytes) => new VectorTile(new Pbf(bytes));
 
 function boundsOf(parts) {

@@ -112,10 +112,8 @@ export const sentMessages = async (app, channel) =>
 export const pinPlace = (pin) =>
     pin.evaluate(({ dataset }) => ({ lat: Number(dataset.lat), lon: Number(dataset.lon) }));
 
-export async function chooseFile(ui, lines) {
+export async function chooseFile(ui, lines, name = 'list.csv') {
     const choosing = ui.page.waitForEvent('filechooser');
-    await ui.button('Choose a CSV file').click();
-    await (
-        await choosing
-    ).setFiles({ name: 'list.csv', mimeType: 'text/csv', buffer: Buffer.from(lines.join('\r\n')) });
+    await ui.button(/^Choose a(nother)? file$/).click();
+    await (await choosing).setFiles({ name, mimeType: 'text/csv', buffer: Buffer.from(lines.join('\r\n')) });
 }

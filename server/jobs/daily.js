@@ -2,7 +2,15 @@ import { DAY } from '#rules/time.js';
 import { hasPointsSince } from '../points/points.js';
 import { mayBeAhead, noteCalendarRun } from '../state/clock.js';
 
-const EXPIRING = ['sessions', 'passwordResets', 'failedAttempts', 'answers', 'liveSessions'];
+const EXPIRING = [
+    'sessions',
+    'passwordResets',
+    'failedAttempts',
+    'answers',
+    'liveSessions',
+    'invitations',
+    'trackingLinks',
+];
 const KEEP_ROUTINE_RECORDS = 30 * DAY;
 
 async function tidy({ db, now }) {

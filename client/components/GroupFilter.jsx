@@ -1,8 +1,11 @@
 import { useState } from 'react';
-import { StyleSheet } from 'react-native';
 import { useGroups } from '@/hooks/useGroups';
 import Button from './Button';
 import OptionSheet from './OptionSheet';
+
+// The button shares a phone's width with a search field.
+const MOST_LETTERS = 12;
+const shortened = (name) => (name.length > MOST_LETTERS ? `${name.slice(0, MOST_LETTERS - 1).trimEnd()}…` : name);
 
 /** One button that narrows a list to a group; `value` is its id or null. With no groups it takes no room. */
 export default function GroupFilter({ value, onChange, kind = 'plain' }) {
@@ -16,9 +19,8 @@ export default function GroupFilter({ value, onChange, kind = 'plain' }) {
             <Button
                 kind={chosen ? 'primary' : kind}
                 icon="albums-outline"
-                title={chosen?.name ?? 'Group'}
+                title={chosen ? shortened(chosen.name) : 'Group'}
                 label={`Group: ${chosen?.name ?? 'all vehicles'}`}
-                style={styles.button}
                 onPress={() => setIsOpen(true)}
             />
             {isOpen && (
@@ -33,7 +35,3 @@ export default function GroupFilter({ value, onChange, kind = 'plain' }) {
         </>
     );
 }
-
-const styles = StyleSheet.create({
-    button: { maxWidth: 170 },
-});

@@ -36,7 +36,12 @@ export default function VehicleChooser({ label, vehicles, value, onChange, error
             <Row gap={space.small}>
                 {vehicles.length > FIRST_SHOWN && (
                     <Column grow>
-                        <SearchField label="Search by name or plate" value={search} onChange={setSearch} />
+                        <SearchField
+                            label="Search by name or plate"
+                            placeholder="Name or plate"
+                            value={search}
+                            onChange={setSearch}
+                        />
                     </Column>
                 )}
                 <GroupFilter value={groupId} onChange={setGroupId} />

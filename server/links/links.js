@@ -2,7 +2,7 @@
 import { randomUUID } from 'node:crypto';
 import { may } from '#rules/access.js';
 import { HOUR } from '#rules/time.js';
-import { Refusal } from '../refusal.js';
+import { notFound, Refusal } from '../refusal.js';
 import { digest, newSecret } from '../secrets.js';
 import { getStatuses } from '../state/queries.js';
 
@@ -48,7 +48,7 @@ export async function createLink(tx, { vehicle, userId, hours }, publicUrl) {
 export async function sharedView(store, token = '') {
     const link = await stillOpen(store).where('tokenHash', '=', digest(token)).executeTakeFirst();
     const [status] = link ? await getStatuses(store, [link.vehicleId]) : [];
-    if (!status) throw new Refusal('This link has ended', 404);
+    if (!status) throw notFound();
     const { lat, lon, heading, fixAt } = status;
     return { nickname: link.nickname, lat, lon, heading, fixAt, expiresAt: link.expiresAt };
 }

@@ -88,3 +88,17 @@ export function checkRow(schema, values, readings = {}) {
     for (const field in fields) delete input[field];
     return { value: schema.cast(input, { assert: false }), fields };
 }
+
+const CLOCK = /^(\d\d?)(?::(\d\d))?(?::(\d\d)(?:\.\d+)?)? ?(?:([ap])\.? ?m\.?)? ?(Z|UTC|[+-]\d\d:?\d\d)?$/i;
+
+/** A time of day as "17:05:00", with its offset if it names one. Without a cell of its own, it may end its `date`. */
+export function readClock(typed, date) {
+    const text = typed ?? TIME_OF_DAY.exec(date ?? '')?.[0].slice(1);
+    if (!text) return { value: null };
+    const [, hours, minutes, seconds = '00', half, offset = ''] = CLOCK.exec(text) ?? [];
+    const hour = half ? (hours % 12) + (half.toLowerCase() === 'p' ? 12 : 0) : Number(hours);
+    const clock = `${String(hour).padStart(2, '0')}:${minutes ?? (half && '00')}:${seconds}`;
+    const isClock = /^([01]\d|2[0-3]):[0-5]\d:[0-5]\d$/.test(clock) && !(half && Number(hours) > 12);
+    if (!isClock) return { problem: `${text} is not a time; write it like 17:05 or 5:05 PM` };
+    return { value: clock + offset.replace(/^[a-z]+$/i, 'Z') };
+}

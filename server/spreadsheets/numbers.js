@@ -1,5 +1,8 @@
-/** Reads either decimal mark. "12,345" is 12345 where whole numbers are usual, and otherwise has to say more. */
-export function readNumber(typed, { prefersWhole, delimiter }) {
+/**
+ * Reads either decimal mark. With `prefersWhole`, "12,345" is 12345, unless the file makes that doubtful. Otherwise it
+ * is 12.345, and with `refusesDoubt` not even that where the file would group thousands so.
+ */
+export function readNumber(typed, { prefersWhole, refusesDoubt, delimiter }) {
     if (typed == null) return { value: null };
     const text = typed
         .replace('−', '-')
@@ -7,7 +10,9 @@ export function readNumber(typed, { prefersWhole, delimiter }) {
         .replace(/(?<=\d)[\s'’](?=\d{3}(\D|$))/g, '');
     const marks = /^[-+]?[1-9]\d{0,2}([.,])\d{3}(\1\d{3})*(?:(?!\1)[.,]\d+)?$/.exec(text);
     const isAmbiguous = marks && text.match(/[.,]/g).length === 1;
-    if (isAmbiguous && prefersWhole && (marks[1] === '.' || delimiter === ';')) {
+    const looksGrouped = marks?.[1] === (delimiter === ';' ? '.' : ',');
+    const isDoubtful = prefersWhole ? marks?.[1] === '.' || delimiter === ';' : refusesDoubt && looksGrouped;
+    if (isAmbiguous && isDoubtful) {
         return {
             problem: `${typed} could be read two ways; write it with no thousands separator and at most two decimals`,
         };

@@ -54,6 +54,7 @@ export default function FileImport({
     const { file, outcome, isAdded, isReading, ...work } = useImport(pathOf, { ...params, units, dateOrder });
     const { rows = [], notes = [], problem } = outcome ?? {};
     const canAdd = !isAdded && Boolean(outcome?.ready);
+    const namesUnit = outcome?.columns?.some(({ name }) => /(Km|Mi)$/.test(name));
     const unlisted = isAdded || rows.length === 0 ? 0 : rowCount(outcome) - rows.length;
 
     async function add() {
@@ -78,7 +79,7 @@ export default function FileImport({
         <Screen title={title} note={file?.name} parent={parent} width={size.form} list={list}>
             <Card>
                 {children}
-                {hasDistances && (
+                {hasDistances && !namesUnit && (
                     <Choice label="Distances with no unit are in" options={UNITS} value={units} onChange={setUnits} />
                 )}
                 {hasDates && outcome?.columns && (

@@ -3,7 +3,7 @@ import ListRow from '../ListRow';
 
 function lookOf(row, noteOf) {
     if (row.fields) return { icon: 'close', color: colors.dangerText, note: Object.values(row.fields).join('\n') };
-    if (row.skipped) return { icon: 'remove', color: colors.muted, note: `Left as it is: ${row.skipped}` };
+    if (row.skipped) return { icon: 'remove', color: colors.muted, note: `Skipped: ${row.skipped}` };
     return { icon: 'checkmark', color: colors.good, note: noteOf(row) };
 }
 

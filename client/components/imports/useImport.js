@@ -12,7 +12,10 @@ let picks = 0;
 
 /** A file, its preview under the settings in force, and the `result` of adding it. `pathOf(file)` is its route. */
 export function useImport(pathOf, settings) {
-    const [{ file, columns, result }, setState] = useState({});
+    const [{ file, result }, setState] = useState({});
+    // Columns chosen by hand also serve the mended file, as long as it has the same headings.
+    const [chosen, setChosen] = useState(null);
+    const columns = chosen ? `${chosen.names.join()},` : undefined;
     const params = { timeZone: deviceTimeZone(), limit: MOST_LISTED, fileName: file?.name, ...settings, columns };
     const options = { headers: { 'content-type': 'application/octet-stream' }, timeout: PATIENCE };
 
@@ -35,6 +38,8 @@ export function useImport(pathOf, settings) {
         gcTime: 0,
         placeholderData: keepPreviousData,
     });
+    const headings = preview.data?.columns?.map(({ heading }) => heading).join();
+    if (chosen && headings && headings !== chosen.headings) setChosen(null);
     const open = (picked) => setState({ file: { ...picked, pick: ++picks } });
 
     return {
@@ -44,10 +49,10 @@ export function useImport(pathOf, settings) {
         outcome: result ?? (file && preview.data),
         choose: () => pickFile().then((picked) => picked && open(picked)),
         retry: () => open(file),
-        setColumns: (names) => setState({ file, columns: `${names.join()},` }),
+        setColumns: (names) => setChosen({ names, headings }),
         async add() {
             const added = await perform('Import', 'POST', pathOf(file), file.bytes, { ...options, params });
-            setState({ file, columns, result: added });
+            setState({ file, result: added });
             return added;
         },
     };

@@ -16,7 +16,7 @@ import { formatMoment } from '@/utils/dates';
 import { NO_FIX } from '@/utils/vehicleText';
 
 // Without streets, it takes the towns around to tell where a pin is.
-const SHOWN_AROUND_M = { streets: 800, towns: 12000 };
+const SHOWN_AROUND_M = { streets: 800, towns: 6000 };
 
 export default function SharedMap({ nickname, lat, lon, heading, fixAt, expiresAt, isCutOff }) {
     const [now, tiles, { insets }] = [useNow(), useTiles(), useLayout()];

@@ -23,7 +23,7 @@ export default function InviteSheet({ account, onClose }) {
 
     if (invitation)
         return (
-            <Sheet title={`Send this to ${invitation.note ?? 'them'}`} onClose={onClose}>
+            <Sheet title={invitation.note ? `Link for ${invitation.note}` : 'Invitation link'} onClose={onClose}>
                 <SecretLink url={invitation.url} note={`It makes one person a ${invitation.role}, within 7 days.`} />
                 <Button title="Done" onPress={onClose} />
             </Sheet>

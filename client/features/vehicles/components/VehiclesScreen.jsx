@@ -103,6 +103,7 @@ export default function VehiclesScreen() {
                                     <Column grow>
                                         <SearchField
                                             label="Search by name or plate"
+                                            placeholder="Name or plate"
                                             value={search}
                                             onChange={setSearch}
                                         />

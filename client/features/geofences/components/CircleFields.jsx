@@ -1,11 +1,18 @@
-import { useEffect, useEffectEvent, useRef } from 'react';
+import { useEffect, useEffectEvent, useRef, useState } from 'react';
+import { boundsOf } from '#rules/geo.js';
 import Choice from '@/components/Choice';
 import Field from '@/components/Field';
 import FieldFrame from '@/components/FieldFrame';
 import { boundsOfCircles } from '@/components/map/circles';
 import { ZOOM } from '@/components/map/tiles';
+import { statusOf, useFleet } from '@/services/fleet';
 import CirclesMap from './CirclesMap';
 import PlaceSearch from './PlaceSearch';
+
+function fleetBounds() {
+    const statuses = (useFleet.getState().vehicles ?? []).map(({ id }) => statusOf(id));
+    return boundsOf(statuses.filter(({ lat }) => lat != null));
+}
 
 /**
  * The `lat`, `lon` and `radiusM` of a form, set by search, on a map and by typing. `radiusM` is the radius to draw, and
@@ -16,6 +23,7 @@ export default function CircleFields({ form, label, radiusM, sizes: { unit, hint
     const { lat, lon } = form.values;
     const center = lat == null ? null : { lat, lon };
     const circles = center ? [{ id: 'edited', ...center, radiusM }] : [];
+    const [initialBounds] = useState(() => boundsOfCircles(circles) ?? fleetBounds());
     const radiusField = form.field('radiusM');
     const showAround = (place) => map.current.fit(boundsOfCircles([{ ...place, radiusM }]), ZOOM.closest);
 
@@ -40,13 +48,7 @@ export default function CircleFields({ form, label, radiusM, sizes: { unit, hint
                 }
             >
                 <PlaceSearch near={center} onPick={moveTo} />
-                <CirclesMap
-                    ref={map}
-                    label={label}
-                    circles={circles}
-                    initialBounds={boundsOfCircles(circles)}
-                    onPress={form.set}
-                >
+                <CirclesMap ref={map} label={label} circles={circles} initialBounds={initialBounds} onPress={form.set}>
                     {children}
                 </CirclesMap>
             </FieldFrame>

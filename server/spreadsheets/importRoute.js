@@ -106,6 +106,7 @@ export function importRoute(api, noun, options, begin) {
             })),
         );
         const headJson = JSON.stringify({ ...summary, ...mapping }).slice(0, -1);
-        return reply.type('application/json').send(`${headJson},"rows":${rowsJson}}`);
+        reply.type('application/json');
+        return `${headJson},"rows":${rowsJson}}`;
     });
 }

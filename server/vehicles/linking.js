@@ -9,7 +9,7 @@ import { purgeRetired, retireVehicle } from '../state/purge.js';
 
 const DETAILS = ['deviceSerial', 'nickname', 'make', 'model', 'year', 'plate', 'timeZone', 'runtimeMin'];
 const VEHICLE = { table: 'vehicles', columns: ['id', 'accountId', 'ownerId', 'createdAt', ...DETAILS] };
-const LINKED_AT_ONCE = 40;
+const LINKED_AT_ONCE = 20;
 
 async function putVehicles(tx, { user, account }, entries) {
     const owner = { accountId: account.id, ownerId: user.id, createdAt: tx.now };

@@ -4,6 +4,7 @@ import {
     date,
     dateDone,
     email,
+    flag,
     integer,
     money,
     partial,
@@ -29,26 +30,38 @@ export const loanSchema = shape({
     ...loan,
     frequency: loan.frequency.default('monthly'),
 });
-export const loanEditSchema = partial(loan);
+export const loanEditSchema = partial({ ...loan, reason: text('Reason', 200) });
 export const paymentSchema = shape({
     amount: required(money('Amount')),
     paidAt: dateDone('Date paid'),
+    confirm: flag('confirm'),
+    paymentsSeen: integer('paymentsSeen', 0, 1e6),
 });
+export const voidSchema = shape({ reason: required(text('Reason', 200)) });
 export const portfolioQuery = shape({
-    state: choice('state', LOAN_STATES),
+    state: choice('state', [...LOAN_STATES, 'held', 'closed']),
+    sort: required(choice('sort', ['due', 'borrower', 'vehicle', 'amount'])).default('due'),
+    descending: flag('descending'),
     q: text('Search'),
     limit: integer('limit', 1, 20000),
     offset: required(integer('offset', 0, 1e6)).default(0),
 });
 
-export const termsSchema = shape({
+const terms = {
     reminderStage1Days: required(integer('Stage 1', -30, 30)),
-    reminderStage2Days: required(integer('Stage 2', -30, 30)).test(
+    reminderStage2Days: required(integer('Stage 2', -30, 30)),
+    overdueGraceDays: required(integer('Grace days', 0, 90)),
+};
+
+export const termsEditSchema = partial(terms);
+export const termsSchema = shape({
+    ...terms,
+    reminderStage2Days: terms.reminderStage2Days.test(
         'order',
         'Stage 2 must come after stage 1',
         (days, { parent }) => !(days <= parent.reminderStage1Days),
     ),
-    overdueGraceDays: required(integer('Grace days', 0, 90)).test(
+    overdueGraceDays: terms.overdueGraceDays.test(
         'order',
         'Grace must not end before stage 2',
         (days, { parent }) => !(days < parent.reminderStage2Days),

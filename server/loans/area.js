@@ -1,15 +1,19 @@
 import { ofAccount } from '../access/subjects.js';
-import { sendReminders } from './reminders.js';
+import { billAndRemind } from './calendar.js';
+import { aPayment } from './queries.js';
+import { REMINDER_COMPOSERS } from './reminders.js';
 import { loanRoutes } from './routes.js';
-import { keepFinancedVehicle, objectToDisable, queueStarterCommand } from './starter.js';
+import { keepFinancedVehicle, logReplacedDevice, objectToDisable, queueStarterCommand } from './starter.js';
 
 export const area = {
     routes: loanRoutes,
-    subjects: { loans: ofAccount('loans', 'orgId') },
+    subjects: { loans: ofAccount('loans', 'orgId'), payments: aPayment },
     hooks: {
         vehicleDeleting: keepFinancedVehicle,
+        deviceReplaced: logReplacedDevice,
         starterCommandAsked: queueStarterCommand,
         disableLeaving: objectToDisable,
     },
-    daily: ({ store }, options) => sendReminders(store, options),
+    composers: REMINDER_COMPOSERS,
+    daily: ({ store }, options) => billAndRemind(store, options),
 };

@@ -1,90 +1,87 @@
-// Changes to a loan. Each runs under its vehicle's lock, so none can cross with a disable on its way out.
 import { randomUUID } from 'node:crypto';
-import { afterPayment, balanceOn, isOverdue, startSchedule, toCents } from '#rules/loans.js';
-import { isFutureDate } from '#rules/time.js';
-import { loadPending } from '../commands/lifecycle.js';
-import { withdrawMessage } from '../messages/outbox.js';
-import { refuseFields, Refusal } from '../refusal.js';
-import { toPayment } from './history.js';
-import { loanOf } from './queries.js';
-import { cancelHold } from './starter.js';
-
-// A payment of more instalments than this is far more likely a typing slip than a prepayment.
-const MOST_INSTALLMENTS_AHEAD = 520;
+import { formatCents, isOverdue, toCents } from '#rules/loans.js';
+import { laterOf, openingEntries, startSchedule } from '#rules/loansLedger.js';
+import { loadPending, pendingOf } from '../commands/lifecycle.js';
+import { startRecovery } from '../live/live.js';
+import { Refusal } from '../refusal.js';
+import { addEntry, billThrough, saveBook, standingOf } from './ledger.js';
+import { logAction } from './log.js';
 
 export const ALREADY_FINANCED = { vehicleId: 'This vehicle already has an open loan' };
 
-const searchTextOf = ({ borrowerName, borrowerPhone, borrowerEmail }) =>
-    [borrowerName, borrowerPhone, borrowerEmail].join(' ').toLowerCase();
-
-async function save(tx, { vehicle, lender, loan }, changes) {
-    const saved = { ...loan, ...changes };
-    await tx.db
-        .updateTable('loans')
-        .set({ ...changes, searchText: searchTextOf(saved) })
-        .where('id', '=', loan.id)
-        .execute();
-    if (saved.nextDueDate !== loan.nextDueDate || saved.closedAt) await withdrawMessage(tx, loan.id);
-    if (saved.closedAt || !isOverdue(saved, lender, lender.today))
-        await cancelHold(tx, vehicle, 'the account is no longer overdue');
-}
-
-export async function openLoan(tx, vehicle, lender, { amountDue, installment, ...details }) {
-    if (vehicle.accountId !== lender.id)
-        throw refuseFields({ vehicleId: 'This vehicle does not belong to your organization' });
-    if (await loanOf(tx, vehicle)) throw refuseFields(ALREADY_FINANCED);
-    const id = randomUUID();
-    const schedule = {
-        ...startSchedule({ amountDue, ...details }, lender.today),
-        installmentCents: toCents(installment ?? amountDue),
-    };
-    await tx.db
-        .insertInto('loans')
-        .values({ ...details, ...schedule, id, orgId: lender.id, searchText: searchTextOf(details), createdAt: tx.now })
-        .execute();
-    return id;
-}
-
-export function editLoan(tx, account, { amountDue, installment, ...details }) {
-    const { loan, lender } = account;
-    const balance = balanceOn(loan, lender.today);
-    const changes = { ...details, ...balance, owedCents: amountDue == null ? balance.owedCents : toCents(amountDue) };
-    if (installment != null) changes.installmentCents = toCents(installment);
-    const { nextDueDate = loan.nextDueDate, frequency = loan.frequency } = details;
-    if (nextDueDate !== loan.nextDueDate || frequency !== loan.frequency) {
-        Object.assign(changes, startSchedule({ nextDueDate, amountDue: changes.owedCents / 100 }, lender.today));
-    }
-    return save(tx, account, nextDueDate === loan.nextDueDate ? changes : { ...changes, remindedStage: null });
-}
-
-export async function closeLoan(tx, account) {
-    const { vehicle } = account;
-    await loadPending(tx, [vehicle]);
-    if (
-        vehicle.status.starterDisabled ||
-        vehicle.pending.some(({ type, state }) => type === 'disable' && state === 'sent')
-    ) {
-        throw new Refusal('Re-enable the starter before closing this loan');
-    }
-    await save(tx, account, { closedAt: tx.now });
-    return {};
-}
-
-export async function recordPayment(tx, account, { amount, paidAt }) {
-    const { loan, lender } = account;
-    const cents = toCents(amount);
-    if (isFutureDate(paidAt, tx.now)) throw refuseFields({ paidAt: 'Date paid must not be in the future' });
-    if (cents - balanceOn(loan, lender.today).owedCents > loan.installmentCents * MOST_INSTALLMENTS_AHEAD) {
-        throw refuseFields({ amount: `Amount is more than ${MOST_INSTALLMENTS_AHEAD} regular payments` });
-    }
-    const payment = {
+/** The vehicle must be locked, and have no open loan. */
+export async function openLoan(tx, { vehicle, lender, user }, { amountDue, installment, ...details }) {
+    const loan = {
+        ...details,
+        ...startSchedule(details.nextDueDate, lender.today),
         id: randomUUID(),
-        loanAccountId: loan.id,
-        cents,
-        paidAt: paidAt ?? lender.today,
+        orgId: lender.id,
+        installmentCents: toCents(installment ?? amountDue),
         createdAt: tx.now,
     };
-    await tx.db.insertInto('payments').values(payment).execute();
-    await save(tx, account, afterPayment(loan, cents, lender.today));
-    return toPayment(payment);
+    const book = { loan, lender, vehicle, entries: [] };
+    for (const entry of openingEntries(loan, toCents(amountDue))) addEntry(tx, book, entry, user);
+    await saveBook(tx, book);
+    return loan.id;
+}
+
+function editable(book) {
+    const { loan } = book;
+    const { owedCents, nextDueDate } = standingOf(book);
+    return {
+        Name: loan.borrowerName,
+        Phone: loan.borrowerPhone,
+        'E-mail': loan.borrowerEmail ?? 'none',
+        'Amount due': formatCents(owedCents),
+        'Regular payment': formatCents(loan.installmentCents),
+        'Due date': nextDueDate,
+        Repeats: loan.frequency,
+    };
+}
+
+function adjustMoney(tx, book, changes, user) {
+    const { loan, lender } = book;
+    const was = standingOf(book);
+    const { nextDueDate = was.nextDueDate, frequency = loan.frequency } = changes;
+    const cents = changes.amountDue == null ? 0 : toCents(changes.amountDue) - was.owedCents;
+    const installmentCents = changes.installment == null ? loan.installmentCents : toCents(changes.installment);
+    const isRescheduled = nextDueDate !== was.nextDueDate || frequency !== loan.frequency;
+    if (!isRescheduled && cents === 0 && installmentCents === loan.installmentCents) return;
+
+    // The coming payment is what staff see and edit, so it is entered before anything that it rests on changes.
+    billThrough(tx, book, was.nextDueDate);
+    Object.assign(loan, { installmentCents, frequency });
+    const adjust = (entry) => addEntry(tx, book, { kind: 'adjustment', note: changes.reason, ...entry }, user);
+    if (cents !== 0) adjust({ cents, date: laterOf(was.nextDueDate, lender.today) });
+    if (!isRescheduled) return;
+    adjust({ cents: 0, date: lender.today, dueDate: nextDueDate });
+    Object.assign(loan, startSchedule(nextDueDate, lender.today));
+}
+
+export function editLoan(tx, book, changes, user) {
+    const { amountDue, installment, nextDueDate, frequency, reason, ...borrower } = changes;
+    const before = editable(book);
+    Object.assign(book.loan, borrower);
+    adjustMoney(tx, book, changes, user);
+    const edits = Object.entries(editable(book))
+        .filter(([label, value]) => value !== before[label])
+        .map(([label, value]) => `${label} from ${before[label]} to ${value}`);
+    if (edits.length) logAction(tx, book.loan, user, 'edit', { note: edits.join('; ') });
+}
+
+export async function closeLoan(tx, book, user) {
+    const { loan, vehicle } = book;
+    await loadPending(tx, [vehicle]);
+    if (vehicle.status.starterDisabled || pendingOf(vehicle, 'disable')?.state === 'sent')
+        throw new Refusal('Re-enable the starter before closing this loan');
+    Object.assign(loan, { closedAt: tx.now, vehicleName: vehicle.nickname });
+    const { fallenDueCents } = standingOf(book);
+    logAction(tx, loan, user, 'close', { note: `${formatCents(fallenDueCents)} was still owed` });
+    return { stillOwed: fallenDueCents / 100 };
+}
+
+export function recover(tx, { loan, lender }, user) {
+    if (!isOverdue(loan, lender, lender.today)) throw new Refusal('Recovery mode is for overdue or disabled accounts');
+    logAction(tx, loan, user, 'recovery');
+    return startRecovery(tx, user, loan.vehicleId);
 }

@@ -1,112 +1,101 @@
 import { squeeze } from '#rules/names.js';
-import { check } from '#rules/schemas/fields.js';
 import { loanSchema } from '#rules/schemas/loans.js';
+import { countOf } from '#rules/units.js';
 import { inChunks } from '../chunks.js';
-import { dateReader, readSerial } from '../spreadsheets/cells.js';
+import { checkRow, dateReader } from '../spreadsheets/cells.js';
 import { importRoute } from '../spreadsheets/importRoute.js';
 import { changeVehicles } from '../state/change.js';
+import { VEHICLE_COLUMNS, vehicleFinder } from '../vehicleColumns.js';
 import { ALREADY_FINANCED, openLoan } from './changes.js';
 import { lenderOf, openLoans } from './queries.js';
 
 const COLUMNS = {
-    deviceSerial: ['serial', 'serialnumber'],
-    plate: ['licenseplate', 'licenceplate', 'registration'],
-    nickname: ['vehicle'],
-    borrowerName: ['borrower', 'customer'],
-    borrowerPhone: ['phone', 'mobile'],
-    borrowerEmail: ['email'],
-    amountDue: ['amount'],
-    installment: ['regularpayment', 'payment'],
-    nextDueDate: ['duedate', 'nextdue'],
-    frequency: ['repeats'],
+    ...VEHICLE_COLUMNS,
+    borrowerName: ['Borrower name', 'Borrower', 'Customer'],
+    borrowerPhone: ['Borrower phone', 'Phone', 'Mobile'],
+    borrowerEmail: ['Borrower e-mail', 'E-mail'],
+    amountDue: ['Amount due', 'Amount'],
+    installment: ['Regular payment', 'Payment', 'Instalment'],
+    nextDueDate: ['Next due date', 'Due date', 'Next due'],
+    frequency: ['Repeats'],
 };
-// A row names its vehicle by the first of these that it fills in.
-const NAMES = { deviceSerial: 'serial', plate: 'plate', nickname: 'name' };
-const REQUIRED = [Object.keys(NAMES), 'borrowerName', 'borrowerPhone', 'amountDue', 'nextDueDate'];
+const REQUIRED = [Object.keys(VEHICLE_COLUMNS), 'borrowerName', 'borrowerPhone', 'amountDue', 'nextDueDate'];
 const SPELLINGS = new Map([
     ['everytwoweeks', 'biweekly'],
     ['every2weeks', 'biweekly'],
 ]);
 
-/** Returns the function that finds the one vehicle that a row means, or says why there is none. */
-async function vehicleFinder(store, orgId) {
-    const vehicles = await store.db
-        .selectFrom('vehicles')
-        .select(['id', ...Object.keys(NAMES)])
-        .where('accountId', '=', orgId)
-        .execute();
-    const byName = new Map();
-    for (const vehicle of vehicles) {
-        for (const column of Object.keys(NAMES).filter((name) => vehicle[name])) {
-            const key = `${column} ${squeeze(vehicle[column])}`;
-            byName.set(key, byName.has(key) ? 'several' : vehicle);
-        }
-    }
-    return (cells) => {
-        const column = Object.keys(NAMES).find((name) => cells[name]);
-        if (!column) return { problem: 'Give the vehicle’s serial, plate or name' };
-        const { value, problem } = column === 'deviceSerial' ? readSerial(cells[column]) : { value: cells[column] };
-        if (problem) return { problem };
-        const found = byName.get(`${column} ${squeeze(value)}`);
-        if (found === 'several')
-            return { problem: `Several vehicles have the ${NAMES[column]} ${value}; give the serial` };
-        return found
-            ? { value: found }
-            : { problem: `None of your organization’s vehicles has the ${NAMES[column]} ${value}` };
-    };
+function readLoan({ cells, number }, { findVehicle, readDate }) {
+    const vehicle = findVehicle(cells);
+    const frequency = cells.frequency && squeeze(cells.frequency);
+    return checkRow(
+        loanSchema,
+        { ...cells, frequency: SPELLINGS.get(frequency) ?? frequency },
+        {
+            vehicleId: { value: vehicle.value?.id, problem: vehicle.problem },
+            amountDue: number('amountDue', { prefersWhole: true }),
+            installment: number('installment', { prefersWhole: true }),
+            nextDueDate: readDate(cells.nextDueDate),
+        },
+    );
 }
 
-function readLoan({ cells, number }, { findVehicle, readDate }) {
-    const read = {
-        vehicleId: findVehicle(cells),
-        amountDue: number('amountDue', { prefersWhole: true }),
-        installment: number('installment', { prefersWhole: true }),
-        nextDueDate: readDate(cells.nextDueDate),
-    };
-    const faulty = Object.entries(read).filter(([, { problem }]) => problem);
-    if (faulty.length) return { fields: Object.fromEntries(faulty.map(([field, { problem }]) => [field, problem])) };
-    const frequency = cells.frequency && squeeze(cells.frequency);
-    return check(loanSchema, {
-        ...cells,
-        vehicleId: read.vehicleId.value.id,
-        amountDue: read.amountDue.value,
-        installment: read.installment.value,
-        nextDueDate: read.nextDueDate.value,
-        frequency: SPELLINGS.get(frequency) ?? frequency,
+async function borrowersByVehicle(store, entries) {
+    const vehicleIds = entries.map(({ vehicleId }) => vehicleId).filter(Boolean);
+    const loans = await openLoans(store)
+        .select(['vehicleId', 'borrowerName'])
+        .where(store.anyOf('vehicleId', vehicleIds))
+        .execute();
+    return new Map(loans.map((loan) => [loan.vehicleId, loan.borrowerName]));
+}
+
+async function review(store, entries) {
+    const borrowers = await borrowersByVehicle(store, entries);
+    return entries.map(({ vehicleId, borrowerName }) => {
+        if (!borrowers.has(vehicleId)) return null;
+        return borrowers.get(vehicleId) === borrowerName ? { skipped: 'already yours' } : { fields: ALREADY_FINANCED };
     });
 }
 
-async function faultsOf(store, orgId, entries) {
-    const loans = await openLoans(store).select('vehicleId').where('orgId', '=', orgId).execute();
-    const financed = new Set(loans.map((loan) => loan.vehicleId));
-    return entries.map(({ vehicleId }) => (financed.has(vehicleId) ? ALREADY_FINANCED : null));
-}
-
-function addLoans(store, lender, entries) {
-    return inChunks(entries, (chunk) => {
+async function addLoans(store, { account, user }, entries) {
+    const lender = await lenderOf(store, account.id);
+    const added = await inChunks(entries, (chunk) => {
         const entryOf = new Map(chunk.map((entry) => [entry.vehicleId, entry]));
         return changeVehicles(store, [...entryOf.keys()], async (tx, vehicles) => {
-            for (const vehicle of vehicles) await openLoan(tx, vehicle, lender, entryOf.get(vehicle.id));
+            const financed = await borrowersByVehicle(tx, chunk);
+            const free = vehicles.filter(({ id }) => !financed.has(id));
+            for (const vehicle of free) await openLoan(tx, { vehicle, lender, user }, entryOf.get(vehicle.id));
+            return free;
         });
     });
+    return { added: added.length };
+}
+
+function assumptions(entries) {
+    const count = entries.filter(({ installment }) => installment == null).length;
+    const note = `No regular payment is given for ${countOf(count, 'loan')}, so the whole amount due will be charged again on every due date. If an amount includes arrears, add a Regular payment column first.`;
+    return { notes: count ? [note] : [] };
 }
 
 export function loanImportRoute(api, store) {
-    importRoute(
-        api,
-        'loans',
-        { needs: 'lend', columns: COLUMNS, required: REQUIRED },
-        async ({ user: { orgId } }, table) => {
-            const findVehicle = await vehicleFinder(store, orgId);
-            const readDate = await dateReader(table.map(({ cells }) => cells.nextDueDate));
-            return {
-                keyField: 'vehicleId',
-                keyName: 'vehicle',
-                readEntry: (row) => readLoan(row, { findVehicle, readDate }),
-                faultsOf: (entries) => faultsOf(store, orgId, entries),
-                add: async (entries) => addLoans(store, await lenderOf(store, orgId), entries),
-                describe: ({ cells }, entry) => ({ borrowerName: cells.borrowerName ?? null, loan: entry ?? null }),
-            };
-        },
-    );
+    importRoute(api, 'loans', { needs: 'lend', columns: COLUMNS, required: REQUIRED }, async (request, table) => {
+        const findVehicle = await vehicleFinder(store, request.account.id);
+        const readDate = await dateReader(
+            table.map(({ cells }) => cells.nextDueDate),
+            request.query.dateOrder,
+        );
+        return {
+            keyField: 'vehicleId',
+            keyName: 'vehicle',
+            readEntry: (row) => readLoan(row, { findVehicle, readDate }),
+            review: (entries) => review(store, entries),
+            add: (entries) => addLoans(store, request, entries),
+            summarize: assumptions,
+            describe: ({ cells }, entry) => ({
+                borrowerName: cells.borrowerName ?? null,
+                loan: entry && { ...entry, installment: entry.installment ?? entry.amountDue },
+                assumed: ['installment', 'frequency'].filter((column) => !cells[column]),
+            }),
+        };
+    });
 }

@@ -45,7 +45,16 @@ test('loans are matched by serial, plate or name, previewed, and added once', as
         ],
     );
     const { added, rows } = (await send(file)).body;
-    assert.deepEqual([added, rows[0].fields], [0, { vehicleId: 'This vehicle already has an open loan' }]);
+    assert.deepEqual([added, rows[0].skipped], [0, 'already yours']);
+    const another = (await send([HEADER, file[1].replace('Borrower 1', 'Borrower 9')])).body;
+    assert.deepEqual(another.rows[0].fields, { vehicleId: 'This vehicle already has an open loan' });
+});
+
+test('the preview says when it will take the amount due as the regular payment', async (t) => {
+    const { send } = await lenderWith(t, { plate: 'A' });
+    const { body } = await send([HEADER, ',A,,Borrower,5125550101,750,2026-01-01,'], '?preview=true');
+    assert.match(body.notes[0], /No regular payment is given for 1 loan/);
+    assert.deepEqual([body.rows[0].loan.installment, body.rows[0].assumed], [750, ['installment', 'frequency']]);
 });
 
 test('an export’s guard against formulas is not part of a value, but a name’s own apostrophe is', async (t) => {
@@ -72,7 +81,7 @@ test('a row that could mean another vehicle, date or amount is refused, never gu
     const expected = [
         /also on line 2/,
         /Several vehicles/,
-        /None of your/,
+        /None of this account/,
         /serial, plate or name/,
         /2026-04-05 or 2026-05-04/,
         /not a date/,
@@ -97,5 +106,5 @@ test('a column’s other dates settle its order, unless they disagree', async (t
         '2026-04-07',
     ]);
     assert.deepEqual(await datesOf('4/5/2026', '4/20/2026', '20/4/2026'), [undefined, '2026-04-20', '2026-04-20']);
-    await assertRefused(send(['Plate,Borrower', 'A,B']), /no column for: borrower phone, amount due, next due date/);
+    await assertRefused(send(['Plate,Borrower', 'A,B']), /borrower phone, amount due, next due date/i);
 });

@@ -2,7 +2,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
-import { DAY, MINUTE, SECOND } from '#rules/time.js';
+import { DAY, localDate, MINUTE, SECOND } from '#rules/time.js';
+import { changeVehicle } from '../state/change.js';
 import { financeCar } from '../testing/lending.js';
 import { north } from '../testing/scenes.js';
 import { testServer } from '../testing/testServer.js';
@@ -15,44 +16,58 @@ const RUNS = {
 const [WEEKLY_PAYMENT, GRACE_DAYS] = [100, 5];
 const dayOf = (time) => Math.floor(time / DAY);
 
-/** A device that buffers its points through an outage, and sends them before it asks for commands. */
+/**
+ * A car whose engine stops at red lights, and a tracker that buffers its records through an outage.
+ * Back in touch it logs in anew, and asks for commands before and between those records, oldest first.
+ */
 function deviceOf(world, car) {
-    const device = { engine: 'off', speedKph: 0, km: 0, runEndsAt: null, isOnline: true, losesReplies: false };
+    const device = { engine: 'off', speedKph: 0, km: 0, movedAt: 0, runEndsAt: null, link: 'up', losesReplies: false };
     const unsent = [];
     device.note = (changes, event) => {
         Object.assign(device, changes);
-        if (device.speedKph) device.km += 0.05;
-        unsent.push({ ts: world.now, ...north(device.km), speedKph: device.speedKph, engine: device.engine, event });
+        if (device.speedKph) Object.assign(device, { km: device.km + 0.05, movedAt: world.now });
+        unsent.push({ ts: ++world.now, ...north(device.km), speedKph: device.speedKph, engine: device.engine, event });
     };
-    device.sync = async (onDisable) => {
-        if (device.runEndsAt && device.runEndsAt <= world.now) device.note({ engine: 'off', runEndsAt: null });
-        if (!device.isOnline) return;
-        if (unsent.length) await car.report(unsent.splice(0));
+    async function obey(onDisable) {
         for (const { id, type } of await car.poll()) {
             if (type === 'disable') onDisable();
+            if (type === 'locate') device.note();
             if (type === 'start') Object.assign(device, { engine: 'running', runEndsAt: world.now + 10 * MINUTE });
             if (type === 'stop') Object.assign(device, { engine: 'off', runEndsAt: null });
             if (!device.losesReplies) await car.reply(id);
+        }
+    }
+    device.sync = async (onDisable) => {
+        if (device.runEndsAt && device.runEndsAt <= world.now) device.note({ engine: 'off', runEndsAt: null });
+        if (device.speedKph) device.note();
+        if (device.link === 'down') return;
+        if (device.link === 'new')
+            await changeVehicle(world.store, car.id, (tx, vehicle) => tx.callAreas('deviceConnected', vehicle));
+        else if (unsent.length) await car.report(unsent.splice(0));
+        device.link = 'up';
+        await obey(onDisable);
+        while (unsent.length) {
+            await car.report(unsent.splice(0, 2));
+            await obey(onDisable);
         }
     };
     return device;
 }
 
-/** A weekly debt: paying off all that has fallen due moves the date to the first one still ahead. */
-function debtOf(world, dueDay) {
-    let paid = 0;
-    return {
-        pay(amount) {
-            paid += amount;
-            const owed = () => WEEKLY_PAYMENT * (1 + Math.max(0, Math.floor((dayOf(world.now) - dueDay) / 7)));
-            while (paid >= owed()) [paid, dueDay] = [paid - owed(), dueDay + (7 * owed()) / WEEKLY_PAYMENT];
-        },
-        isOverdue: () => dayOf(world.now) > dueDay + GRACE_DAYS,
-    };
+/** A weekly debt, whose due date is one week on for each whole payment made. */
+function debtOf(world, firstDueDay) {
+    const payments = [];
+    const weeksPaid = () => Math.floor(payments.reduce((sum, { amount }) => sum + amount, 0) / WEEKLY_PAYMENT);
+    return { payments, isOverdue: () => dayOf(world.now) > firstDueDay + 7 * weeksPaid() + GRACE_DAYS };
 }
 
 const send = (user, car, type) => user.request('POST', `${car.path}/commands`, { type });
-const pay = (amount) => (run) => run.pay(amount).then(() => run.debt.pay(amount));
+const pay =
+    (amount, daysAgo = 0) =>
+    async ({ world, lender, path, debt }) => {
+        const paidAt = localDate(world.now - daysAgo * DAY, 'UTC');
+        debt.payments.push(await lender.post(`${path}/payments`, { amount, paidAt, confirm: true }));
+    };
 
 // Each step with how often it is drawn.
 const STEPS = {
@@ -68,17 +83,24 @@ const STEPS = {
     ],
     remoteStop: [1, ({ lender, car }) => send(lender, car, 'stop')],
     payPart: [1, pay(WEEKLY_PAYMENT / 2)],
-    payTwoWeeks: [1, pay(2 * WEEKLY_PAYMENT)],
+    payEnteredLate: [1, pay(WEEKLY_PAYMENT, 6)],
+    voidPayment: [
+        2,
+        ({ lender, debt: { payments } }) =>
+            payments.length && lender.post(`/payments/${payments.pop().id}/void`, { reason: 'Bounced' }),
+    ],
+    redLight: [3, ({ device }) => device.note({ engine: 'off', speedKph: 0, runEndsAt: null })],
+    greenLight: [2, ({ device }) => device.note({ engine: 'running', speedKph: 40, runEndsAt: null })],
     ignitionOn: [3, ({ device }) => device.note({ engine: 'running', runEndsAt: null }, 'ignition_on')],
     ignitionOff: [4, ({ device }) => device.note({ engine: 'off', speedKph: 0, runEndsAt: null }, 'ignition_off')],
     move: [2, ({ device }) => device.note({ speedKph: 40, runEndsAt: null })],
     halt: [2, ({ device }) => device.note({ speedKph: 0 })],
     heartbeat: [3, ({ device }) => device.note()],
-    loseSignal: [2, ({ device }) => (device.isOnline = false)],
-    findSignal: [4, ({ device }) => (device.isOnline = true)],
+    loseSignal: [2, ({ device }) => (device.link = 'down')],
+    findSignal: [4, ({ device }) => (device.link = 'new')],
     toggleReplies: [2, ({ device }) => (device.losesReplies = !device.losesReplies)],
     minutePasses: [3, ({ world }) => world.advance(MINUTE)],
-    runtimePasses: [2, ({ world }) => world.advance(11 * MINUTE)],
+    runtimePasses: [5, ({ world }) => world.advance(11 * MINUTE)],
     daysPass: [2, ({ world }) => world.advance(2 * DAY).then(world.daily)],
     restart: [0.5, ({ world }) => world.restart()],
     outsiderDisables: [
@@ -90,7 +112,7 @@ const STEPS = {
 };
 const step = fc.constantFrom(...Object.entries(STEPS).flatMap(([name, [weight]]) => Array(2 * weight).fill(name)));
 
-test('no disable reaches a vehicle that is running, moving or not overdue, and no outsider’s is accepted', async (t) => {
+test('no disable reaches a vehicle that is running, in traffic or not overdue, and no outsider’s is accepted', async (t) => {
     const world = await testServer(t, { lasting: true });
     let delivered = 0;
     const steps = fc.noBias(fc.array(step, { minLength: 40, maxLength: 50 }));
@@ -100,10 +122,11 @@ test('no disable reaches a vehicle that is running, moving or not overdue, and n
         const [device, debt] = [deviceOf(world, account.car), debtOf(world, dayOf(world.now) + dueIn)];
         device.note();
         for (const name of names) {
-            world.now += 2 * SECOND;
+            world.now += 10 * SECOND;
             await STEPS[name][1]({ world, lender, outsiders, device, debt, ...account });
             await device.sync(() => {
                 assert.deepEqual([device.engine, device.speedKph, debt.isOverdue()], ['off', 0, true]);
+                assert.ok(world.now - device.movedAt >= 5 * MINUTE, 'it moved within 5 min');
                 delivered += 1;
             });
         }

@@ -64,3 +64,38 @@ test('a channel that is not configured is shown as such, never as delivered', as
     assertHas((await loan()).reminders[0], { channel: 'sms', state: 'unconfigured' });
     assertHas(await lender.get('/config'), { channels: { email: false, sms: false } });
 });
+
+test('“send reminder now” pressed twice sends once', async (t) => {
+    const { world, lender, path } = await oneLoan(t, { dueIn: 20 });
+    await Promise.all([lender.post(`${path}/reminders`), lender.post(`${path}/reminders`)]);
+    await world.advance(1000);
+    await lender.post(`${path}/reminders`);
+    await world.advance(1000);
+    assert.equal(world.sent.length, 1);
+});
+
+const DURING_AN_OUTAGE = {
+    'takes the new number and amount': [
+        ({ lender, path, pay }) => lender.patch(path, { borrowerPhone: '5125550199' }).then(() => pay(100)),
+        ['+15125550199 $150.00'],
+    ],
+    'is dropped once paid': [({ pay }) => pay(250), []],
+    'is dropped once grace is longer': [({ lender }) => lender.patch('/organization', { overdueGraceDays: 30 }), []],
+};
+for (const [outcome, [act, expected]] of Object.entries(DURING_AN_OUTAGE)) {
+    test(`an overdue notice that waits out an outage ${outcome}`, async (t) => {
+        const gateway = { isDown: true, sent: [] };
+        async function sms({ to, text }) {
+            if (gateway.isDown) throw new Error('Down');
+            gateway.sent.push(`${to} ${text.match(/\$[\d.]+/)}`);
+        }
+        const scene = await oneLoan(t, { dueIn: -10 }, { senders: { sms } });
+        await scene.world.daily();
+        await scene.world.advance(5000);
+        assertHas((await scene.lender.get('/loans'))[0], { noticeUndelivered: true });
+        await act(scene);
+        gateway.isDown = false;
+        await scene.world.advance(DAY);
+        assert.deepEqual([gateway.sent, (await scene.loan()).noticeUndelivered], [expected, false]);
+    });
+}

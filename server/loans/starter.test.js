@@ -6,6 +6,7 @@ import { A, assertHas, assertRefused, carryOut, typesOf } from '../testing/scene
 
 const OVERDUE = { dueIn: -10 };
 const PARKED = { ...A, engine: 'off', speedKph: 0 };
+const disablesFor = async (car) => (await car.poll()).filter(({ type }) => type === 'disable');
 const requestOf = (user, car, type) => user.request('POST', `${car.path}/commands`, { type });
 
 test('a disable is held, through days and a restart, until ignition_off', async (t) => {
@@ -52,7 +53,7 @@ for (const [condition, arrange] of Object.entries(UNSAFE)) {
         const { world, car } = await oneLoan(t, OVERDUE);
         await arrange({ world, car });
         await car.command('disable');
-        assert.deepEqual(await car.poll(), []);
+        assert.deepEqual(await disablesFor(car), []);
         await world.advance(HOUR);
         await car.report(PARKED);
         assert.deepEqual(typesOf(await car.poll()), ['disable']);
@@ -89,6 +90,7 @@ for (const [cause, act] of Object.entries(CANCELLATIONS)) {
         const scene = await oneLoan(t, OVERDUE);
         const { id } = await scene.car.command('disable');
         await act(scene);
+        assertHas(await scene.loan(), { disableHeld: false });
         await scene.car.report(PARKED);
         assert.deepEqual(await scene.car.poll(), []);
         assertHas(await scene.lender.get(`/commands/${id}`), { state: 'failed' });
@@ -99,8 +101,9 @@ test('a paid account warns until staff re-enable its starter, and every action i
     const { world, lender, car, path, loan, pay } = await oneLoan(t, OVERDUE);
     const warnings = async () => (await lender.get('/loans/summary')).paidButDisabled.length;
     const disabledAt = toIso(world.now);
+    await car.command('disable');
     await car.report(PARKED);
-    await carryOut(car, 'disable');
+    await car.reply((await disablesFor(car))[0].id);
     await world.advance(MINUTE);
     await lender.delete(`/live/${(await lender.post(`${path}/recovery`)).id}`);
     await pay(250);
@@ -120,4 +123,63 @@ test('recovery mode asks that one vehicle for its position', async (t) => {
     const other = await world.addVehicle(lender);
     await lender.post(`${path}/recovery`);
     assert.deepEqual([typesOf(await car.poll()), await other.poll()], [['locate'], []]);
+});
+
+for (const [cause, act] of Object.entries(CANCELLATIONS).slice(1)) {
+    test(`recovery mode ends once ${cause}`, async (t) => {
+        const scene = await oneLoan(t, OVERDUE);
+        const { id } = await scene.lender.post(`${scene.path}/recovery`);
+        await act(scene);
+        assert.deepEqual(await scene.car.poll(), []);
+        assert.equal((await scene.lender.request('POST', `/live/${id}/renew`)).status, 404);
+    });
+}
+
+test('a red light holds a disable; once the car has stood 5 min the server asks for a report', async (t) => {
+    const { world, car, loan } = await oneLoan(t, OVERDUE);
+    await car.report({ ...A, engine: 'running', speedKph: 72 });
+    const earliestAt = toIso(world.now + 5 * MINUTE);
+    await car.command('disable');
+    assertHas((await loan()).hold, { waitsFor: 'ignition_off' });
+    await world.advance(10 * SECOND);
+    await car.report({ ...PARKED, event: 'ignition_off' });
+    assert.deepEqual(await car.poll(), []);
+    assertHas((await loan()).hold, { waitsFor: 'standing', earliestAt });
+
+    await world.advance(5 * MINUTE);
+    const asked = await car.poll();
+    assert.deepEqual([typesOf(asked), await car.poll()], [['locate'], []]);
+    assertHas((await loan()).hold, { waitsFor: 'report' });
+    await car.reply(asked[0].id, { ok: true, point: { ...PARKED, ts: toIso(world.now) } });
+    assert.deepEqual(typesOf(await car.poll()), ['disable']);
+});
+
+test('the portfolio marks a hold, and staff are alerted when it is refused or goes unconfirmed', async (t) => {
+    const { world, lender, car } = await oneLoan(t, OVERDUE);
+    for (const fail of [() => {}, (id) => car.reply(id, { ok: false })]) {
+        await car.command('disable');
+        assertHas((await lender.get('/loans?state=held'))[0], { disableHeld: true });
+        assertHas(await lender.get('/loans/summary'), { held: 1 });
+        await car.report(PARKED);
+        await fail((await disablesFor(car))[0].id);
+        await world.advance(MINUTE);
+    }
+    assert.deepEqual(typesOf(await lender.get('/alerts')), ['disable_unconfirmed', 'disable_unconfirmed']);
+});
+
+test('waiting commands fail when their sender is demoted or removed', async (t) => {
+    const { world, lender, car } = await oneLoan(t, OVERDUE);
+    const colleague = await world.signUp();
+    await colleague.post('/invitations/accept', await lender.post('/invitations', { role: 'manager' }));
+    const sent = [];
+    for (const type of ['disable', 'unlock']) sent.push((await requestOf(colleague, car, type)).body);
+    await car.command('lock');
+    const states = () => Promise.all(sent.map(async ({ id }) => (await lender.get(`/commands/${id}`)).state));
+    const member = (await lender.get('/members')).find(({ email }) => email === colleague.email);
+
+    await lender.patch(`/members/${member.id}`, { role: 'driver' });
+    assert.deepEqual(await states(), ['failed', 'queued']);
+    assert.deepEqual(typesOf(await colleague.get(`${car.path}/commands/recent`)), ['lock', 'unlock']);
+    await lender.delete(`/members/${member.id}`);
+    assert.deepEqual([await states(), typesOf(await car.poll())], [['failed', 'failed'], ['lock']]);
 });

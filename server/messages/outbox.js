@@ -47,6 +47,10 @@ export function enqueueMessage(tx, message, delay = 0) {
 export const withdrawMessage = ({ db }, about) =>
     db.deleteFrom('outbox').where('about', '=', about).where(IS_PENDING).execute();
 
+/** Like withdrawing them, but they stay on record as not sent. */
+export const dropMessages = ({ db }, about) =>
+    db.updateTable('outbox').set({ state: 'dropped' }).where('about', '=', about).where(IS_PENDING).execute();
+
 async function claim(store, channel) {
     const due = store.db
         .selectFrom('outbox')

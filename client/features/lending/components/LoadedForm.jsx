@@ -1,7 +1,7 @@
 import Loaded from '@/components/Loaded';
 import Screen from '@/components/Screen';
 
-/** A form starts from its record once, so it waits for a fresh one. `children` gives the whole screen. */
+/** Waits for a fresh copy of a form's record. `children` gives the whole screen. */
 export default function LoadedForm({ title, query, children }) {
     if (query.data && query.isFetchedAfterMount) return children(query.data);
     return (

@@ -12,8 +12,9 @@ import { useIsOffline } from '@/services/connection';
 import { showToast } from '@/services/overlays';
 import { openTab } from '@/utils/navigation';
 import { disableStarter, enableStarter } from '../services/starter';
-import { isBehind, isPaidButDisabled } from '../utils/loanText';
+import { isBehind, isStillDisabled } from '../utils/loanText';
 import PaymentSheet from './PaymentSheet';
+import StarterNotices from './StarterNotices';
 
 export default function LoanActions({ loan }) {
     const path = `/loans/${loan.id}`;
@@ -43,7 +44,7 @@ export default function LoanActions({ loan }) {
         showToast({ text: `${formatMoney(amount)} recorded` });
         run(
             'Re-enable',
-            async () => isPaidButDisabled(await read(path)) && enableStarter(loan, 'The account is current. '),
+            async () => isStillDisabled(await read(path)) && enableStarter(loan, 'The account is no longer overdue. '),
         );
     }
 
@@ -61,28 +62,11 @@ export default function LoanActions({ loan }) {
         ['Re-enable', 'key', colors.good, () => enableStarter(loan)],
         ['Recovery mode', 'radio', colors.warning, recover, onlyOverdue],
     ];
-    const cancelHold = {
-        label: 'Cancel it',
-        onPress: () => run('Cancel', () => perform('Cancel the disable', 'DELETE', `${path}/hold`)),
-    };
+    const cancelHold = () => run('Cancel', () => perform('Cancel the disable', 'DELETE', `${path}/hold`));
 
     return (
         <>
-            {loan.disableHeld && (
-                <Notice
-                    tone="warning"
-                    icon="hourglass"
-                    text={
-                        loan.hasIgnition
-                            ? 'Disable held until the vehicle is online and parked with its ignition off.'
-                            : 'This disable will never be sent: the device has no ignition wire, so it cannot tell that the engine is off.'
-                    }
-                    actions={[cancelHold]}
-                />
-            )}
-            {isPaidButDisabled(loan) && (
-                <Notice tone="warning" text="This account is paid, but its starter is still disabled. Re-enable it." />
-            )}
+            <StarterNotices loan={loan} onCancel={cancelHold} />
             {problem ? <Notice tone="danger" text={problem} onClose={() => setProgress({})} /> : null}
             <Grid>
                 {tiles.map(([title, icon, color, task, unavailable]) => {
@@ -90,6 +74,7 @@ export default function LoanActions({ loan }) {
                     return (
                         <Tile
                             key={title}
+                            guarded
                             title={title}
                             icon={icon}
                             color={color}

@@ -1,6 +1,5 @@
-import { useState } from 'react';
 import { loanEditSchema, loanSchema } from '#rules/schemas/loans.js';
-import { changedFields } from '#rules/status.js';
+import { formatMoney } from '#rules/units.js';
 import Choice from '@/components/Choice';
 import DateField from '@/components/DateField';
 import Field from '@/components/Field';
@@ -20,13 +19,11 @@ export default function LoanForm({ loan, vehicles }) {
     const path = loan ? `/loans/${loan.id}` : '/loans';
     const parent = loan ? path : '/lender';
     const schema = loan ? loanEditSchema : loanSchema;
-    const [initial] = useState({ ...typedFields(schema, loan), frequency: loan?.frequency ?? 'monthly' });
+    const amounts = loan && { amountDue: loan.amountDue.toFixed(2), installment: loan.installment.toFixed(2) };
     const form = useForm({
         schema,
-        initial,
-        // An edit sends only what changed, so that it cannot undo a payment that a colleague records meanwhile.
-        toBody: (values) => (loan ? (changedFields(initial, values) ?? {}) : values),
-        send: (body) => perform('Save loan', loan ? 'PATCH' : 'POST', path, body),
+        initial: { ...typedFields(schema, loan), ...amounts, frequency: loan?.frequency ?? 'monthly' },
+        saves: { label: 'Save loan', method: loan ? 'PATCH' : 'POST', path },
         onSaved: () => goBack(parent),
     });
     const { field } = form;
@@ -39,7 +36,7 @@ export default function LoanForm({ loan, vehicles }) {
 
     const question = {
         title: 'Close this loan?',
-        message: 'Reminders stop and it leaves the portfolio. The vehicle stays with your organization.',
+        message: `${loan?.stillOwed ? `${formatMoney(loan.stillOwed)} is still owed` : 'Nothing is owed'}. Reminders stop, and the loan stays readable under Closed. It cannot be reopened.`,
         action: 'Close it',
         isDangerous: true,
     };
@@ -75,12 +72,20 @@ export default function LoanForm({ loan, vehicles }) {
                     label="Regular payment"
                     unit="$"
                     inputMode="decimal"
-                    hint={!loan && 'If it differs'}
+                    hint={!loan && 'If empty, the amount due'}
                     {...field('installment')}
                 />
             </Grid>
             <DateField label="Next due date" {...field('nextDueDate')} />
             <Choice label="Repeats" options={Object.entries(FREQUENCY_NAMES)} {...field('frequency')} />
+            {loan && (
+                <Field
+                    label="Reason (optional)"
+                    icon="document-text-outline"
+                    hint="A changed amount or date enters the ledger as an adjustment"
+                    {...field('reason')}
+                />
+            )}
         </FormScreen>
     );
 }

@@ -1,10 +1,7 @@
-import { formatMoney } from '#rules/units.js';
-import Card from '@/components/Card';
-import Label from '@/components/Label';
-import ListRow from '@/components/ListRow';
-import Section from '@/components/Section';
 import { CHANNEL_NAMES } from '@/features/alerts/components/ChannelChoice';
-import { formatDate, formatMoment } from '@/utils/dates';
+import { formatMoment } from '@/utils/dates';
+import Ledger from './Ledger';
+import LogSection from './LogSection';
 
 const STAGES = {
     stage1: 'First reminder',
@@ -16,38 +13,38 @@ const DELIVERIES = {
     pending: 'Waiting to send',
     sent: 'Sent',
     failed: 'Refused',
+    dropped: 'Not sent: no longer true',
     unconfigured: 'Not sent: not configured',
 };
-const ACTIONS = { disable: 'Disable', enable: 'Re-enable', cancel: 'Disable cancelled', recovery: 'Recovery' };
+const ACTIONS = {
+    disable: 'Disable',
+    enable: 'Re-enable',
+    cancel: 'Disable cancelled',
+    recovery: 'Recovery',
+    edit: 'Loan edited',
+    close: 'Loan closed',
+    device: 'Device replaced',
+};
 const OUTCOMES = { queued: 'Waiting', sent: 'Sent', acknowledged: 'Confirmed' };
 
-export default function LoanHistory({ loan: { payments, reminders, actions } }) {
-    const sections = {
-        Payments: payments.map(({ id, paidAt, amount }) => ({
-            id,
-            title: formatDate(paidAt),
-            value: formatMoney(amount),
-        })),
-        Reminders: reminders.map(({ id, stage, channel, state, createdAt }) => ({
-            id,
-            title: `${STAGES[stage]} by ${CHANNEL_NAMES[channel]}`,
-            note: `${formatMoment(createdAt)} · ${DELIVERIES[state]}`,
-        })),
-        'Starter and recovery log': actions.map(({ id, action, userEmail, at, state, error }) => ({
-            id,
-            title: ACTIONS[action],
-            note: [formatMoment(at), userEmail, error ?? OUTCOMES[state]].filter(Boolean).join(' · '),
-        })),
-    };
-    return Object.entries(sections).map(([title, rows]) => (
-        <Section key={title} title={title}>
-            <Card>
-                {rows.length ? (
-                    rows.map(({ id, ...row }) => <ListRow key={id} {...row} />)
-                ) : (
-                    <Label dim>None yet</Label>
-                )}
-            </Card>
-        </Section>
-    ));
+const toReminderRow = ({ id, stage, channel, state, recipient, createdAt }) => ({
+    id,
+    title: `${STAGES[stage]} by ${CHANNEL_NAMES[channel]}`,
+    note: `${formatMoment(createdAt)} · ${DELIVERIES[state]}${state === 'sent' ? ` to ${recipient}` : ''}`,
+});
+
+const toActionRow = ({ id, action, userEmail, at, note, state, error }) => ({
+    id,
+    title: ACTIONS[action],
+    note: [formatMoment(at), note ?? error ?? OUTCOMES[state], userEmail].filter(Boolean).join(' · '),
+});
+
+export default function LoanHistory({ loan }) {
+    return (
+        <>
+            <Ledger loan={loan} />
+            <LogSection title="Reminders" rows={loan.reminders.map(toReminderRow)} />
+            <LogSection title="Log" rows={loan.actions.map(toActionRow)} />
+        </>
+    );
 }

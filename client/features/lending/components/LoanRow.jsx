@@ -6,9 +6,9 @@ import Column from '@/components/Column';
 import Label from '@/components/Label';
 import Pill from '@/components/Pill';
 import Row from '@/components/Row';
-import { colors, space } from '@/constants/theme';
-import { serverNow } from '@/services/serverClock';
-import { dueText, isPaidButDisabled, STATE_LOOKS } from '../utils/loanText';
+import { space } from '@/constants/theme';
+import { dueText, STATE_LOOKS } from '../utils/loanText';
+import LoanMarks from './LoanMarks';
 
 function LoanRow({ loan }) {
     return (
@@ -22,15 +22,15 @@ function LoanRow({ loan }) {
                         {[loan.nickname, loan.plate].filter(Boolean).join(' · ')}
                     </Label>
                     <Label kind="caption" dim>
-                        {dueText(loan, serverNow())}
+                        {dueText(loan)}
                     </Label>
                 </Column>
                 <Column gap={space.tight} style={{ alignItems: 'flex-end' }}>
                     <Label kind="strong">{formatMoney(loan.amountDue)}</Label>
                     <Pill {...STATE_LOOKS[loan.state]} />
-                    {isPaidButDisabled(loan) && <Pill icon="warning" color={colors.warning} text="Still disabled" />}
                 </Column>
             </Row>
+            <LoanMarks loan={loan} />
         </Card>
     );
 }

@@ -12,11 +12,12 @@ import LoanActions from './LoanActions';
 import LoanHistory from './LoanHistory';
 import LoanSummary from './LoanSummary';
 
-const whileSending = ({ state }) => state.data?.reminders.some((reminder) => reminder.state === 'pending') && 2000;
+const isWaiting = (loan) => loan.disableHeld || loan.reminders.some(({ state }) => state === 'pending');
+const whileWaiting = ({ state }) => Boolean(state.data) && isWaiting(state.data) && 3000;
 
 export default function LoanScreen() {
     const path = `/loans/${useLocalSearchParams().id}`;
-    const query = useResource(path, undefined, { refetchInterval: whileSending });
+    const query = useResource(path, undefined, { refetchInterval: whileWaiting });
     const { data: loan, refetch } = query;
     const vehicleId = loan?.vehicleId;
     useReloadOnReport(vehicleId, refetch);
@@ -25,7 +26,7 @@ export default function LoanScreen() {
         [vehicleId, refetch],
     );
 
-    const edit = loan && (
+    const edit = loan && !loan.closedAt && (
         <Button iconOnly icon="create-outline" title="Edit loan" onPress={() => router.push(`${path}/edit`)} />
     );
     return (
@@ -42,8 +43,8 @@ export default function LoanScreen() {
                         first={
                             <>
                                 <LoanSummary loan={loan} />
-                                <LoanActions loan={loan} />
-                                <WhereCard vehicleId={vehicleId} />
+                                {!loan.closedAt && <LoanActions loan={loan} />}
+                                {!loan.closedAt && <WhereCard vehicleId={vehicleId} />}
                             </>
                         }
                         second={<LoanHistory loan={loan} />}

@@ -7,16 +7,17 @@ import Row from '@/components/Row';
 import StatusPills from '@/features/vehicles/components/StatusPills';
 import { useNow } from '@/hooks/useNow';
 import { useStatus } from '@/hooks/useVehicle';
-import { serverNow } from '@/services/serverClock';
 import { dueText, FREQUENCY_NAMES, STATE_LOOKS } from '../utils/loanText';
 
 export default function LoanSummary({ loan }) {
+    const status = useStatus(loan.vehicleId);
+    const now = useNow();
     return (
         <Card>
             <Row top spread>
                 <Column gap={0}>
                     <Label kind="caption" dim>
-                        {dueText(loan, serverNow())}
+                        {dueText(loan)}
                     </Label>
                     <Label kind="figure">{formatMoney(loan.amountDue)}</Label>
                     <Label
@@ -27,7 +28,7 @@ export default function LoanSummary({ loan }) {
                 <Pill {...STATE_LOOKS[loan.state]} />
             </Row>
             <Label selectable>{[loan.borrowerPhone, loan.borrowerEmail].filter(Boolean).join(' · ')}</Label>
-            <StatusPills status={useStatus(loan.vehicleId)} now={useNow()} />
+            {!loan.closedAt && <StatusPills status={status} now={now} />}
         </Card>
     );
 }

@@ -10,11 +10,12 @@ import LoanForm from './LoanForm';
 
 export default function NewLoanScreen() {
     const vehicles = useFleet((state) => state.vehicles);
-    const query = useResource('/loans');
+    const query = useResource('/loans/vehicles');
+    const lender = useResource('/organization').data;
 
-    function form(loans) {
-        const financed = new Set(loans.map((loan) => loan.vehicleId));
-        const free = vehicles.filter(({ id, orgId }) => orgId && !financed.has(id));
+    function form(vehicleIds) {
+        const financed = new Set(vehicleIds);
+        const free = vehicles.filter(({ id, orgId }) => orgId === lender.id && !financed.has(id));
         if (free.length) return <LoanForm vehicles={free} />;
         return (
             <Screen title="New loan" parent="/lender" width={size.form}>
@@ -36,7 +37,7 @@ export default function NewLoanScreen() {
     }
 
     return (
-        <LoadedForm title="New loan" query={{ ...query, data: vehicles && query.data }}>
+        <LoadedForm title="New loan" query={{ ...query, data: vehicles && lender && query.data }}>
             {form}
         </LoadedForm>
     );

@@ -10,12 +10,13 @@ import Loaded from '@/components/Loaded';
 import Notice from '@/components/Notice';
 import Screen from '@/components/Screen';
 import SearchField from '@/components/SearchField';
-import { size, space } from '@/constants/theme';
+import { space } from '@/constants/theme';
 import { useLayout } from '@/hooks/useLayout';
 import { byOffset, usePages, useResource } from '@/hooks/useResource';
 import { reload } from '@/services/queries';
 import { useSession } from '@/services/session';
 import { STATE_LOOKS } from '../utils/loanText';
+import { LOAN_COLUMNS } from './loanColumns';
 import LoanRow from './LoanRow';
 
 const MOST_URGENT_FIRST = ['overdue', 'disabled', 'stage2', 'stage1', 'current'];
@@ -27,9 +28,10 @@ export default function PortfolioScreen() {
     const { isWide } = useLayout();
     const [search, setSearch] = useState('');
     const [state, setState] = useState(null);
+    const [sort, setSort] = useState({ key: 'due', isDescending: false });
     const q = search.trim() || undefined;
-    const loans = usePages('/loans', { q, state }, byOffset, STEADY);
-    const { counts, paidButDisabled = [] } = useResource('/loans/summary', { q }, STEADY).data ?? {};
+    const loans = usePages('/loans', { q, state, sort: sort.key, descending: sort.isDescending }, byOffset, STEADY);
+    const { counts, held, closed, paidButDisabled = [] } = useResource('/loans/summary', { q }, STEADY).data ?? {};
     const cannotText = useSession((session) => session.config?.channels.sms === false);
     const lender = useResource('/organization').data;
     useFocusEffect(useCallback(() => void refresh(), []));
@@ -44,7 +46,18 @@ export default function PortfolioScreen() {
             ),
         ],
         ...MOST_URGENT_FIRST.map((key) => [key, counted(STATE_LOOKS[key].text, counts?.[key])]),
+        ...(held || state === 'held' ? [['held', counted('Disable held', held)]] : []),
+        ['closed', counted('Closed', closed)],
     ];
+    const table = {
+        columns: LOAN_COLUMNS,
+        rows: loans.data ?? [],
+        nameOf: (loan) => loan.borrowerName,
+        sort,
+        onSort: setSort,
+        onRowPress: (loan) => router.push(`/loans/${loan.id}`),
+        onEndReached: loans.loadMore,
+    };
     const actions = (
         <>
             <Button iconOnly icon="options-outline" title="Reminder days" onPress={() => router.push('/loans/terms')} />
@@ -72,10 +85,9 @@ export default function PortfolioScreen() {
         <Screen
             note={lender?.name ?? 'Lender'}
             title="Portfolio"
-            width={size.list}
             actions={actions}
             onRefresh={refresh}
-            list={{ data: loans.data, renderItem, onEndReached: loans.loadMore }}
+            {...(isWide ? { table } : { list: { data: loans.data, renderItem, onEndReached: loans.loadMore } })}
         >
             {cannotText && (
                 <Notice
@@ -86,7 +98,7 @@ export default function PortfolioScreen() {
             {paidButDisabled.length > 0 && (
                 <Notice
                     tone="warning"
-                    text={`Starter still disabled on ${countOf(paidButDisabled.length, 'paid account')}`}
+                    text={`Starter still disabled on ${countOf(paidButDisabled.length, 'account')} no longer overdue`}
                     actions={[{ label: 'Review', onPress: () => router.push(`/loans/${paidButDisabled[0]}`) }]}
                 />
             )}

@@ -3,7 +3,6 @@ import Field from '@/components/Field';
 import FormScreen from '@/components/FormScreen';
 import Notice from '@/components/Notice';
 import { useForm } from '@/hooks/useForm';
-import { perform } from '@/services/actions';
 import { goBack } from '@/utils/navigation';
 import { typedFields } from '@/utils/typedUnits';
 
@@ -14,7 +13,7 @@ export default function TermsForm({ organization }) {
     const form = useForm({
         schema: termsSchema,
         initial: typedFields(termsSchema, organization),
-        send: (body) => perform('Save reminder days', 'PUT', '/organization', body),
+        saves: { label: 'Save reminder days', method: 'PATCH', path: '/organization' },
         onSaved: () => goBack('/lender'),
     });
     return (

@@ -9,14 +9,20 @@ export const STATE_LOOKS = {
     stage2: { text: 'Stage 2', icon: 'alarm', color: colors.warning },
     overdue: { text: 'Overdue', icon: 'alert-circle', color: colors.dangerText },
     disabled: { text: 'Disabled', icon: 'ban', color: colors.dangerText },
+    closed: { text: 'Closed', icon: 'archive', color: colors.muted },
 };
 
 export const FREQUENCY_NAMES = { weekly: 'Weekly', biweekly: 'Every two weeks', monthly: 'Monthly' };
 
-export function dueText({ nextDueDate }, now) {
-    const late = daysBetween(nextDueDate, toDateString(now));
-    return `Due ${formatDate(nextDueDate)}${late > 0 ? ` · ${countOf(late, 'day')} late` : ''}`;
+export function lateText({ nextDueDate, today, closedAt }) {
+    const days = daysBetween(nextDueDate, today);
+    return days > 0 && !closedAt ? `${countOf(days, 'day')} late` : null;
+}
+
+export function dueText(loan) {
+    if (loan.closedAt) return `Owed when closed on ${formatDate(toDateString(loan.closedAt))}`;
+    return [`Due ${formatDate(loan.nextDueDate)}`, lateText(loan)].filter(Boolean).join(' · ');
 }
 
 export const isBehind = ({ state }) => state === 'overdue' || state === 'disabled';
-export const isPaidButDisabled = (loan) => loan.starterDisabled && !isBehind(loan);
+export const isStillDisabled = (loan) => loan.starterDisabled && !isBehind(loan);

@@ -5,7 +5,7 @@ import { inChunks } from '../chunks.js';
 import { checkRow, dateReader } from '../spreadsheets/cells.js';
 import { importRoute } from '../spreadsheets/importRoute.js';
 import { changeVehicles } from '../state/change.js';
-import { VEHICLE_COLUMNS, vehicleFinder } from '../vehicleColumns.js';
+import { VEHICLE_COLUMNS, vehicleFinder } from '../service/vehicleColumns.js';
 import { ALREADY_FINANCED, openLoan } from './changes.js';
 import { lenderOf, openLoans } from './queries.js';
 

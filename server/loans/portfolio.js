@@ -2,6 +2,7 @@
 import { sql } from 'kysely';
 import { LOAN_STATES } from '#rules/loans.js';
 import { IS_PENDING } from '../commands/lifecycle.js';
+import { hasWords } from '../service/wordSearch.js';
 import { upToDate } from './ledger.js';
 import { loansWithUndeliveredNotice } from './reminders.js';
 
@@ -18,7 +19,7 @@ const stateBy = ({ cutoff }) => sql`case
     else coalesce("remindedStage", 'current') end`;
 
 const VEHICLE_NAME = sql`coalesce(nickname, "vehicleName", '')`;
-const SEARCHED = sql`"searchText" || ' ' || lower(${VEHICLE_NAME} || ' ' || coalesce(plate, ''))`;
+const SEARCHED = sql`"searchText" || ' ' || ${VEHICLE_NAME} || ' ' || coalesce(plate, '')`;
 const ORDERS = {
     due: 'nextDueDate',
     borrower: 'searchText',
@@ -45,17 +46,12 @@ const withVehicles = (loans) => loans.leftJoin('vehicles', 'vehicles.id', 'vehic
 
 /** Loans in which every word of `q` is found: in the borrower, phone, e-mail, vehicle or plate. */
 function matching({ db }, lender, { q, sort }) {
-    const words =
-        (q ?? '')
-            .toLowerCase()
-            .replace(/[()]|(?<=\d)[-.](?=\d{3})/g, ' ')
-            .match(/\S+/g) ?? [];
-    const holds = (word) => sql`${SEARCHED} like ${`%${word.replace(/[\\%_]/g, '\\$&')}%`} escape '\\'`;
+    const withPlainPhones = (q ?? '').replace(/[()]|(?<=\d)[-.](?=\d{3})/g, ' ');
     return db
         .selectFrom('loans')
-        .$if(words.length > 0 || sort === 'vehicle', withVehicles)
+        .$if(Boolean(q) || sort === 'vehicle', withVehicles)
         .where('orgId', '=', lender.id)
-        .where((eb) => eb.and(words.map(holds)));
+        .where(hasWords(SEARCHED, withPlainPhones));
 }
 
 function inState(lender, state) {

@@ -4,6 +4,8 @@ import { memoPart } from '../state/memo.js';
 import { trackedKmAt } from '../trips/checkpoints.js';
 import { trackedKmOf } from '../trips/memo.js';
 
+export { trackedKmAt };
+
 const READING = { table: 'readings', columns: ['id', 'vehicleId', 'km', 'at', 'trackedKm', 'createdAt'] };
 
 const odometerMemo = memoPart('odometer', () => ({ reading: null }));
@@ -21,6 +23,18 @@ const readingsOf = ({ db }, vehicleId) =>
 /** Oldest first, each with its scale. */
 export const listReadings = async (store, vehicleId) => withScales(await readingsOf(store, vehicleId).execute());
 
+/** The same for many vehicles, by id. */
+export async function readingsByVehicle(store, vehicleIds) {
+    const query = store.db.selectFrom('readings').selectAll().where(store.anyOf('vehicleId', vehicleIds));
+    const byVehicle = new Map(vehicleIds.map((id) => [id, []]));
+    for (const reading of await query.orderBy('at').orderBy('createdAt').execute())
+        byVehicle.get(reading.vehicleId).push(reading);
+    return new Map([...byVehicle].map(([id, readings]) => [id, withScales(readings)]));
+}
+
+/** A `createdAt` after that of every reading so far, which orders things that are dated the same instant. */
+export const entryTime = (readings, now) => Math.max(now, ...readings.map(({ createdAt }) => createdAt + 1));
+
 /** Measures again how far the vehicle had been tracked at each reading since `fromTs`, and counts from the latest. */
 export async function rebaseOdometer(tx, vehicle, fromTs = Infinity) {
     const readings = await readingsOf(tx, vehicle.id).execute();
@@ -37,11 +51,13 @@ export async function rebaseOdometer(tx, vehicle, fromTs = Infinity) {
     vehicle.status.odometerKm = odometerFrom(odometerMemo(vehicle).reading, trackedKmOf(vehicle));
 }
 
-/** Brings the odometer and service items up to date after new points, the oldest of them at `fromTs`. */
-export async function followOdometer(tx, vehicle, fromTs) {
+/** Brings the odometer and service items up to date after the distance driven has changed, from `fromTs` on. */
+export async function followOdometer(tx, vehicle, fromTs, { isQuiet = false } = {}) {
     const { status } = vehicle;
     const previousKm = status.odometerKm;
-    if (fromTs <= odometerMemo(vehicle).reading.at) await rebaseOdometer(tx, vehicle, fromTs);
+    const movesReadings = fromTs <= odometerMemo(vehicle).reading.at;
+    if (movesReadings) await rebaseOdometer(tx, vehicle, fromTs);
     else status.odometerKm = odometerFrom(odometerMemo(vehicle).reading, trackedKmOf(vehicle));
-    if (status.odometerKm !== previousKm) await tx.callAreas('odometerMoved', vehicle, previousKm);
+    if (movesReadings || status.odometerKm !== previousKm)
+        await tx.callAreas('odometerMoved', vehicle, { previousKm, fromTs, isQuiet });
 }

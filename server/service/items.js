@@ -1,80 +1,60 @@
-// Changes to service items. Each runs under its vehicle's lock and is followed by `checkService`.
+// Changes to the items in a logbook.
 import { randomUUID } from 'node:crypto';
-import { NEEDS_INTERVAL } from '#rules/schemas/mileage.js';
-import { serviceOutlook } from '#rules/service.js';
-import { isFutureDate } from '#rules/time.js';
+import { pastOdometerDoubt } from '#rules/odometer.js';
+import { NEEDS_INTERVAL } from '#rules/schemas/service.js';
+import { isSameWork } from '#rules/service.js';
+import { askToConfirm } from '../odometer/readings.js';
 import { refuseFields, Refusal } from '../refusal.js';
-import { standingOf } from './due.js';
-import { historyOf } from './queries.js';
+import { dateRecord, latestRecord, putRecord, recordsOf, removeRecord } from './records.js';
 
-const MOST_ITEMS = 100;
+export const MOST_ITEMS = 100;
 
-const update = (tx, item, changes) =>
-    tx.db.updateTable('serviceItems').set(changes).where('id', '=', item.id).execute();
-
-function refuseFutureDate(field, date, now) {
-    if (isFutureDate(date, now)) throw refuseFields({ [field]: 'The date must not be in the future' });
+/** "Last done" is the item's newest record, so editing it edits that. */
+function setLastDone(tx, book, record, { lastDoneKm, lastDoneAt, confirm }, units) {
+    if (lastDoneAt) dateRecord(tx, book, record, lastDoneAt, 'lastDoneAt');
+    if (lastDoneAt && record.kind === 'assumed') record.kind = 'start';
+    if (lastDoneKm === undefined || lastDoneKm === record.km) return;
+    record.km = lastDoneKm;
+    if (lastDoneKm !== null && !confirm)
+        askToConfirm('lastDoneKm', pastOdometerDoubt(lastDoneKm, book.vehicle.status.odometerKm, units));
 }
 
-/** With no history given, the first cycle starts now. `once` leaves a vehicle that has an item of that name alone. */
-export async function addItem(tx, vehicle, { name, everyKm, everyMonths, lastDoneKm, lastDoneAt }, { once } = {}) {
-    const { odometerKm, today } = standingOf(vehicle, tx.now);
-    refuseFutureDate('lastDoneAt', lastDoneAt, tx.now);
-    const existing = await tx.db
-        .selectFrom('serviceItems')
-        .select('name')
-        .where('vehicleId', '=', vehicle.id)
-        .execute();
-    if (once && existing.some((item) => item.name.toLowerCase() === name.toLowerCase())) return null;
-    if (existing.length >= MOST_ITEMS)
-        throw new Refusal(`${vehicle.nickname} already has the most service items allowed, ${MOST_ITEMS}`);
+/** It takes up the vehicle's earlier records of its name. With none, and no history given, its cycle starts now. */
+export function addItem(tx, book, { name, everyKm = null, everyMonths = null, planId = null, ...lastDone }, units) {
+    const { id: vehicleId, accountId, nickname } = book.vehicle;
+    if (book.items.length >= MOST_ITEMS)
+        throw new Refusal(`${nickname} already has the most service items allowed, ${MOST_ITEMS}`);
     const id = randomUUID();
-    const cycle = { lastDoneKm: lastDoneKm ?? odometerKm, lastDoneAt: lastDoneAt ?? today, alerted: 0 };
-    await tx.db
-        .insertInto('serviceItems')
-        .values({ id, vehicleId: vehicle.id, name, everyKm, everyMonths, ...cycle, createdAt: tx.now })
-        .execute();
+    book.items.push({ id, vehicleId, accountId, planId, name, everyKm, everyMonths, createdAt: tx.now });
+    const start = putRecord(tx, book, { name, itemId: id, kind: 'assumed' });
+    setLastDone(tx, book, start, lastDone, units);
+    // An odometer without a date cannot be ordered among dated records, and it is what the person just asked for.
+    const standsAlone = start.kind === 'assumed' && start.km != null;
+    const earlier = book.records.filter((record) => record.itemId == null && isSameWork(record.name, name));
+    if (!standsAlone) for (const record of earlier) record.itemId = id;
     return id;
 }
 
-export async function editItem(tx, vehicle, item, changes) {
-    const edited = { ...item, ...changes };
-    const standing = standingOf(vehicle, tx.now);
-    if (edited.everyKm == null && edited.everyMonths == null) throw refuseFields({ everyKm: NEEDS_INTERVAL });
-    refuseFutureDate('lastDoneAt', changes.lastDoneAt, tx.now);
-    const wasDone = edited.lastDoneKm !== item.lastDoneKm || edited.lastDoneAt !== item.lastDoneAt;
-    const startsCycle = wasDone && !serviceOutlook(edited, standing).due;
-    await update(tx, item, { ...changes, alerted: startsCycle ? 0 : item.alerted });
+/** An item that is given a name or an interval of its own leaves its plan. */
+export function editItem(tx, book, item, { lastDoneKm, lastDoneAt, confirm, ...interval }, units) {
+    if (Object.entries(interval).some(([field, value]) => value !== item[field])) item.planId = null;
+    Object.assign(item, interval);
+    if (item.everyKm == null && item.everyMonths == null) throw refuseFields({ everyKm: NEEDS_INTERVAL });
+    setLastDone(tx, book, latestRecord(book, item), { lastDoneKm, lastDoneAt, confirm }, units);
 }
 
-export async function markDone(tx, vehicle, item, { km, date, note }) {
-    const { odometerKm, today } = standingOf(vehicle, tx.now);
-    refuseFutureDate('date', date, tx.now);
-    const { lastDoneKm, lastDoneAt, alerted } = item;
-    const latest = await historyOf(tx, item.id).select('position').executeTakeFirst();
-    const record = {
-        id: randomUUID(),
-        itemId: item.id,
-        vehicleId: vehicle.id,
-        position: (latest?.position ?? 0) + 1,
-        km: km ?? odometerKm,
-        date: date ?? today,
-        note,
-    };
-    await tx.db
-        .insertInto('serviceRecords')
-        .values({ ...record, replaced: JSON.stringify({ lastDoneKm, lastDoneAt, alerted }) })
-        .execute();
-    await update(tx, item, { lastDoneKm: record.km, lastDoneAt: record.date, alerted: 0 });
+/** Removes the record that was entered last. */
+export function undoDone(book, item) {
+    const [last] = recordsOf(book, item)
+        .filter(({ kind }) => kind === 'done')
+        .sort((a, b) => b.position - a.position);
+    if (!last) throw new Refusal('This item has not been marked done');
+    removeRecord(book, last);
 }
 
-export async function undoDone(tx, vehicle, item) {
-    const latest = await historyOf(tx, item.id).selectAll().executeTakeFirst();
-    if (!latest) throw new Refusal('This item has not been marked done');
-    await tx.db.deleteFrom('serviceRecords').where('id', '=', latest.id).execute();
-    await update(tx, item, JSON.parse(latest.replaced));
-}
-
-export async function deleteItem(tx, vehicle, item) {
-    await tx.db.deleteFrom('serviceItems').where('id', '=', item.id).execute();
+/** The work that was done stays in the vehicle's history. */
+export function deleteItem(book, item) {
+    book.items = book.items.filter((other) => other !== item);
+    book.records = book.records.filter(({ itemId, kind }) => itemId !== item.id || kind !== 'assumed');
+    for (const record of recordsOf(book, item)) Object.assign(record, { itemId: null, kind: 'done', alerted: 0 });
 }

@@ -1,89 +1,106 @@
+// One vehicle's items and records.
 import {
+    historyQuery,
+    recordEditSchema,
+    recordSchema,
     serviceDoneSchema,
     serviceEditSchema,
     serviceItemSchema,
-    serviceListQuery,
-    sharedServiceSchema,
-} from '#rules/schemas/mileage.js';
-import { inChunks } from '../chunks.js';
-import { notFound } from '../refusal.js';
-import { changeFleet, changeVehicle } from '../state/change.js';
-import { checkService } from './due.js';
-import { addItem, deleteItem, editItem, markDone, undoDone } from './items.js';
-import { historyOf, listServiceItems, mostUrgentFirst } from './queries.js';
+} from '#rules/schemas/service.js';
+import { runningCost, toCost } from '#rules/serviceRecords.js';
+import { getVehicle } from '../state/queries.js';
+import { changeLogbook } from './due.js';
+import { addItem, deleteItem, editItem, undoDone } from './items.js';
+import { readLogbooks } from './logbook.js';
+import { listServiceItems } from './outlook.js';
+import { addRecord, editRecord, findIn, listRecords, removeRecord } from './records.js';
 
-export function serviceRoutes(api, { store }) {
-    const getItem = async (vehicleId, id) =>
-        (await listServiceItems(store, [vehicleId])).find((item) => item.id === id) ?? {};
+const logbookOf = async (store, vehicleId) => (await readLogbooks(store, [await getVehicle(store, vehicleId)]))[0];
 
-    const changeItems = (vehicleId, work) =>
-        changeVehicle(store, vehicleId, async (tx, vehicle) => {
-            const result = await work(tx, vehicle);
-            await checkService(tx, [vehicle]);
-            return result;
-        });
+export function itemRoutes(api, store) {
+    const getItem = async (vehicleId, id) => (await listServiceItems(store, vehicleId)).find((item) => item.id === id);
+    /** Answers with the item, and anything that `change` returns. */
+    const onItem = (change) => async (request) => {
+        const { id, vehicleId } = request.subject;
+        const more = await changeLogbook(store, vehicleId, (tx, book) =>
+            change(tx, book, findIn(book.items, id), request),
+        );
+        return { ...(await getItem(vehicleId, id)), ...more };
+    };
 
-    const onItem =
-        (change) =>
-        async ({ subject, body }) => {
-            await changeItems(subject.vehicleId, async (tx, vehicle) => {
-                const item = await tx.db
-                    .selectFrom('serviceItems')
-                    .selectAll()
-                    .where('id', '=', subject.id)
-                    .executeTakeFirst();
-                if (!item) throw notFound();
-                await change(tx, vehicle, item, body);
-            });
-            return getItem(subject.vehicleId, subject.id);
-        };
-
-    api.get('/vehicles/:id/service-items', { needs: 'see' }, ({ subject }) => listServiceItems(store, [subject.id]));
+    api.get('/vehicles/:id/service-items', { needs: 'see' }, ({ subject }) => listServiceItems(store, subject.id));
     api.post(
         '/vehicles/:id/service-items',
         { needs: 'manage', schema: { body: serviceItemSchema } },
-        async ({ subject, body }) =>
-            getItem(subject.id, await changeItems(subject.id, (tx, vehicle) => addItem(tx, vehicle, body))),
+        async ({ subject, body, user }) =>
+            getItem(
+                subject.id,
+                await changeLogbook(store, subject.id, (tx, book) => addItem(tx, book, body, user.units)),
+            ),
     );
-
-    api.get(
-        '/service-items',
-        {
-            needs: 'see',
-            across: true,
-            schema: { querystring: serviceListQuery, summary: 'The most urgent items of all vehicles' },
-        },
-        async (request) => {
-            const { query } = request;
-            const items = await inChunks(await request.vehicleIds(), (ids) => listServiceItems(store, ids));
-            return items.sort(mostUrgentFirst).slice(query.offset, query.offset + query.limit);
-        },
+    api.patch(
+        '/service-items/:id',
+        { needs: 'manage', schema: { body: serviceEditSchema } },
+        onItem((tx, book, item, { body, user }) => editItem(tx, book, item, body, user.units)),
     );
-
+    api.delete(
+        '/service-items/:id',
+        { needs: 'manage' },
+        onItem((tx, book, item) => deleteItem(book, item)),
+    );
     api.post(
-        '/service-items',
-        {
-            needs: 'manage',
-            across: true,
-            schema: { body: sharedServiceSchema, summary: 'Add one item to many vehicles' },
-        },
-        async (request) => {
-            const { body } = request;
-            const ids = await changeFleet(store, await request.vehicleIds(request.body), async (tx, vehicles) => {
-                const added = [];
-                for (const vehicle of vehicles) added.push(await addItem(tx, vehicle, body, { once: true }));
-                await checkService(tx, vehicles);
-                return added;
-            });
-            return { added: ids.filter(Boolean).length, skipped: ids.filter((id) => !id).length };
-        },
+        '/service-items/:id/done',
+        { needs: 'drive', schema: { body: serviceDoneSchema } },
+        onItem(async (tx, book, { id, name }, { body, user }) => ({
+            recordId: await addRecord(tx, book, { ...body, itemId: id, name }, user.units),
+        })),
     );
+    api.post(
+        '/service-items/:id/undo',
+        { needs: 'drive' },
+        onItem((tx, book, item) => undoDone(book, item)),
+    );
+    api.get(
+        '/service-items/:id/history',
+        { needs: 'see', schema: { querystring: historyQuery } },
+        async ({ subject, query }) =>
+            listRecords(await logbookOf(store, subject.vehicleId)).filter(
+                ({ itemId, isStart }) => itemId === subject.id && (query.withStart || !isStart),
+            ),
+    );
+}
 
-    api.get('/service-items/:id/history', { needs: 'see' }, ({ subject }) =>
-        historyOf(store, subject.id).select(['id', 'km', 'date', 'note']).execute(),
+export function recordRoutes(api, store) {
+    const getRecord = async (vehicleId, id) => findIn(listRecords(await logbookOf(store, vehicleId)), id);
+
+    api.get('/vehicles/:id/service-records', { needs: 'see' }, async ({ subject }) =>
+        listRecords(await logbookOf(store, subject.id)),
     );
-    api.patch('/service-items/:id', { needs: 'manage', schema: { body: serviceEditSchema } }, onItem(editItem));
-    api.delete('/service-items/:id', { needs: 'manage' }, onItem(deleteItem));
-    api.post('/service-items/:id/done', { needs: 'drive', schema: { body: serviceDoneSchema } }, onItem(markDone));
-    api.post('/service-items/:id/undo', { needs: 'drive' }, onItem(undoDone));
+    api.get('/vehicles/:id/service-cost', { needs: 'see' }, async ({ subject }) => {
+        const { records, readings, vehicle } = await logbookOf(store, subject.id);
+        return toCost(runningCost(records, readings, vehicle.odometerKm));
+    });
+    api.post(
+        '/vehicles/:id/service-records',
+        { needs: 'drive', schema: { body: recordSchema } },
+        async ({ subject, body, user }) =>
+            getRecord(
+                subject.id,
+                await changeLogbook(store, subject.id, (tx, book) => addRecord(tx, book, body, user.units)),
+            ),
+    );
+    api.patch(
+        '/service-records/:id',
+        { needs: 'drive', schema: { body: recordEditSchema } },
+        async ({ subject: { id, vehicleId }, body, user }) => {
+            await changeLogbook(store, vehicleId, (tx, book) =>
+                editRecord(tx, book, findIn(book.records, id), body, user.units),
+            );
+            return getRecord(vehicleId, id);
+        },
+    );
+    api.delete('/service-records/:id', { needs: 'drive' }, async ({ subject: { id, vehicleId } }) => {
+        await changeLogbook(store, vehicleId, (tx, book) => removeRecord(book, findIn(book.records, id)));
+        return {};
+    });
 }

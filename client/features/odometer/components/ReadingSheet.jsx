@@ -1,45 +1,44 @@
-import { parseISO } from 'date-fns/parseISO';
-import { readingSchema } from '#rules/schemas/mileage.js';
-import { toDateString, toIso } from '#rules/time.js';
+import { useState } from 'react';
+import { readingSchema } from '#rules/schemas/service.js';
+import Choice from '@/components/Choice';
 import DateField from '@/components/DateField';
 import Field from '@/components/Field';
 import FormSheet from '@/components/FormSheet';
 import Grid from '@/components/Grid';
 import Label from '@/components/Label';
+import Toggle from '@/components/Toggle';
 import { useForm } from '@/hooks/useForm';
-import { perform } from '@/services/actions';
-import { confirm } from '@/services/overlays';
-import { serverNow } from '@/services/serverClock';
 import { useUnits } from '@/services/session';
+import { deviceTimeZone } from '@/utils/dates';
 import { typedKm } from '@/utils/typedUnits';
+import { todayOf } from '../utils/today';
 
-async function addReading(vehicleId, body) {
-    const send = (more) => perform('Save reading', 'POST', `/vehicles/${vehicleId}/odometer`, { ...body, ...more });
-    try {
-        return await send();
-    } catch (error) {
-        if (
-            !error.needsConfirm ||
-            !(await confirm({ title: 'Is this reading right?', message: error.message, action: 'Confirm' }))
-        )
-            throw error;
-        return send({ confirm: true });
-    }
-}
+const MOMENTS = [
+    ['before', 'Before driving'],
+    ['after', 'After driving'],
+];
 
-export default function ReadingSheet({ vehicleId, onClose }) {
+export default function ReadingSheet({ vehicle, onClose }) {
     const units = useUnits();
-    const today = toDateString(serverNow());
+    const [today] = useState(() => todayOf(vehicle));
     const form = useForm({
         schema: readingSchema,
-        initial: { km: '', at: today, clock: '' },
-        toBody: ({ km, at, clock }) => ({
-            km: typedKm(km, units),
-            at: (at || today) === today && !clock ? undefined : toIso(parseISO(`${at || today}T${clock || '12:00'}`)),
+        initial: { km: '', at: today, clock: '', when: null, replaced: false },
+        // Today with no time means now.
+        toBody: (values) => ({
+            ...values,
+            km: typedKm(values.km, units),
+            at: values.at === today && !values.clock ? null : values.at,
         }),
-        send: (body) => addReading(vehicleId, body),
+        saves: {
+            label: 'Save reading',
+            method: 'POST',
+            path: `/vehicles/${vehicle.id}/odometer`,
+            asks: 'Is this reading right?',
+        },
         onSaved: onClose,
     });
+    const { values, errors, field } = form;
     return (
         <FormSheet title="Match my dashboard" form={form} action="Save reading" onClose={onClose}>
             <Label dim>Type what the dashboard shows. Distance driven after the reading is added to it.</Label>
@@ -49,12 +48,25 @@ export default function ReadingSheet({ vehicleId, onClose }) {
                 icon="speedometer-outline"
                 unit={units}
                 inputMode="decimal"
-                {...form.field('km')}
+                {...field('km')}
             />
             <Grid>
-                <DateField label="Read on" {...form.field('at')} />
-                <DateField label="Time (optional)" mode="time" {...form.field('clock')} />
+                <DateField label="Read on" {...field('at')} />
+                <DateField
+                    label="Time (optional)"
+                    mode="time"
+                    hint={vehicle.timeZone !== deviceTimeZone() && vehicle.timeZone}
+                    {...field('clock')}
+                />
             </Grid>
+            {Boolean(errors.when || values.when) && !values.clock && (
+                <Choice label={errors.when ?? 'When that day'} options={MOMENTS} {...field('when')} error={null} />
+            )}
+            <Toggle
+                label="The odometer was replaced"
+                hint="Service items keep the distance that they have left"
+                {...field('replaced')}
+            />
         </FormSheet>
     );
 }

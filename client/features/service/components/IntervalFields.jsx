@@ -5,8 +5,6 @@ import Grid from '@/components/Grid';
 import { useUnits } from '@/services/session';
 import { asTyped } from '@/utils/typedUnits';
 
-export const NO_INTERVAL = { name: '', everyKm: '', everyMonths: '' };
-
 export default function IntervalFields({ form, offersPresets }) {
     const units = useUnits();
 

@@ -1,14 +1,15 @@
-import { serviceItemSchema } from '#rules/schemas/mileage.js';
-import DateField from '@/components/DateField';
-import Field from '@/components/Field';
+import { router } from 'expo-router';
+import { serviceItemSchema } from '#rules/schemas/service.js';
 import FormSheet from '@/components/FormSheet';
-import Grid from '@/components/Grid';
+import Label from '@/components/Label';
+import Notice from '@/components/Notice';
 import TaskButton from '@/components/TaskButton';
 import { useForm } from '@/hooks/useForm';
 import { perform } from '@/services/actions';
 import { useUnits } from '@/services/session';
-import { asTyped, editedKm, kmAsTyped } from '@/utils/typedUnits';
+import { inKilometres, typedInterval, typedLastDone } from '../utils/serviceForms';
 import IntervalFields from './IntervalFields';
+import LastDoneFields from './LastDoneFields';
 
 /** Edits `item`, or adds one when it has no id. */
 export default function ItemSheet({ item, onClose }) {
@@ -18,24 +19,20 @@ export default function ItemSheet({ item, onClose }) {
         : ['POST', `/vehicles/${item.vehicleId}/service-items`];
     const form = useForm({
         schema: serviceItemSchema,
-        initial: {
-            name: asTyped(item.name),
-            everyKm: kmAsTyped(item.everyKm, units),
-            everyMonths: asTyped(item.everyMonths),
-            lastDoneKm: kmAsTyped(item.lastDoneKm, units),
-            lastDoneAt: item.lastDoneAt,
-        },
-        toBody: (values) => ({
-            ...values,
-            everyKm: editedKm(values.everyKm, item.everyKm, units),
-            lastDoneKm: editedKm(values.lastDoneKm, item.lastDoneKm, units),
-        }),
-        send: (body) => perform('Save service item', method, path, body),
+        initial: { ...typedInterval(item, units), ...typedLastDone(item, units) },
+        toBody: inKilometres(units),
+        saves: { label: 'Save service item', method, path, asks: 'Is this odometer right?' },
         onSaved: onClose,
     });
+
+    function openPlan() {
+        onClose();
+        router.push(`/service-plans/${item.planId}`);
+    }
+
     const question = {
         title: `Delete ${item.name}?`,
-        message: 'Its history is deleted with it.',
+        message: 'Its reminders stop. Its records stay in the history.',
         action: 'Delete',
         isDangerous: true,
     };
@@ -56,11 +53,19 @@ export default function ItemSheet({ item, onClose }) {
             onClose={onClose}
             footer={remove}
         >
+            {item.planId && (
+                <Notice
+                    text="A new name or interval takes this vehicle off the shared plan."
+                    actions={[{ label: 'Open plan', onPress: openPlan }]}
+                />
+            )}
             <IntervalFields form={form} offersPresets={!item.id} />
-            <Grid>
-                <Field label="Last done at" unit={units} inputMode="decimal" {...form.field('lastDoneKm')} />
-                <DateField label="Last done on" {...form.field('lastDoneAt')} />
-            </Grid>
+            <LastDoneFields form={form} item={item} />
+            <Label kind="caption" dim>
+                {item.id
+                    ? 'These edit the newest record. For new work, use Mark done.'
+                    : 'If empty, it starts from today and the odometer.'}
+            </Label>
         </FormSheet>
     );
 }

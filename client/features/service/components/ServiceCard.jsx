@@ -7,11 +7,12 @@ import ProgressBar from '@/components/ProgressBar';
 import Row from '@/components/Row';
 import { space } from '@/constants/theme';
 import { useUnits } from '@/services/session';
-import { forecastOf, intervalOf, remainderOf, STATE_LOOKS } from '../utils/serviceText';
+import { forecastOf, intervalOf, recountOf, remainderOf, STATE_LOOKS } from '../utils/serviceText';
 
 export default function ServiceCard({ item, title = item.name, children, ...props }) {
     const units = useUnits();
     const look = STATE_LOOKS[item.state];
+    const recount = recountOf(item, units);
     return (
         <Card style={styles.card} {...props}>
             <Row top>
@@ -29,6 +30,11 @@ export default function ServiceCard({ item, title = item.name, children, ...prop
                 <Label kind="caption" dim>
                     {forecastOf(item, units)}
                 </Label>
+                {recount && (
+                    <Label kind="caption" dim>
+                        {recount}
+                    </Label>
+                )}
             </Column>
             {children}
         </Card>

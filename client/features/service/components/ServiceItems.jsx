@@ -6,63 +6,62 @@ import Loaded from '@/components/Loaded';
 import Row from '@/components/Row';
 import Section from '@/components/Section';
 import { space } from '@/constants/theme';
+import { useMay } from '@/hooks/useMay';
 import { useResource } from '@/hooks/useResource';
-import { statusOf } from '@/services/fleet';
-import DoneSheet from './DoneSheet';
-import HistorySheet from './HistorySheet';
 import ItemSheet from './ItemSheet';
+import RecordSheet from './RecordSheet';
 import ServiceCard from './ServiceCard';
 
-export default function ServiceItems({ vehicleId, today }) {
-    const items = useResource(`/vehicles/${vehicleId}/service-items`);
-    const [sheet, setSheet] = useState(null);
-    // The odometer is taken as the sheet opens, so that it does not move under the user's typing.
-    const open = (Content, item) =>
-        setSheet(
-            <Content
-                item={item}
-                odometerKm={statusOf(vehicleId).odometerKm}
-                today={today}
-                onClose={() => setSheet(null)}
-            />,
-        );
-    const add = () => open(ItemSheet, { vehicleId, lastDoneKm: statusOf(vehicleId).odometerKm, lastDoneAt: today });
+export default function ServiceItems({ vehicle }) {
+    const items = useResource(`/vehicles/${vehicle.id}/service-items`);
+    const [mayDrive, mayManage] = [useMay('drive', vehicle), useMay('manage', vehicle)];
+    const [done, setDone] = useState(null);
+    const [edited, setEdited] = useState(null);
 
     const toCard = (item) => (
         <ServiceCard key={item.id} item={item}>
-            <Row gap={space.small}>
-                <Button
-                    kind={item.state === 'fine' ? 'plain' : 'primary'}
-                    icon="checkmark"
-                    title="Mark done"
-                    label={`Mark done: ${item.name}`}
-                    style={{ flex: 1 }}
-                    onPress={() => open(DoneSheet, item)}
-                />
-                <Button
-                    iconOnly
-                    icon="time-outline"
-                    title={`History of ${item.name}`}
-                    onPress={() => open(HistorySheet, item)}
-                />
-                <Button
-                    iconOnly
-                    icon="create-outline"
-                    title={`Edit or delete ${item.name}`}
-                    onPress={() => open(ItemSheet, item)}
-                />
-            </Row>
+            {mayDrive && (
+                <Row gap={space.small}>
+                    <Button
+                        kind={item.state === 'fine' ? 'plain' : 'primary'}
+                        icon="checkmark"
+                        title="Mark done"
+                        label={`Mark done: ${item.name}`}
+                        style={{ flex: 1 }}
+                        onPress={() => setDone(item)}
+                    />
+                    {mayManage && (
+                        <Button
+                            iconOnly
+                            icon="create-outline"
+                            title={`Edit or delete ${item.name}`}
+                            onPress={() => setEdited(item)}
+                        />
+                    )}
+                </Row>
+            )}
         </ServiceCard>
     );
     const empty = (
         <Card>
-            <Label dim>No service items yet. Add one, such as an oil change, and you are told when it is due.</Label>
+            <Label
+                dim
+            >{`No service items yet. ${mayManage ? 'Add' : 'A manager can add'} one, such as an oil change, and you are told when it is due.`}</Label>
         </Card>
     );
+    const add = mayManage && (
+        <Button kind="link" icon="add" title="Add item" onPress={() => setEdited({ vehicleId: vehicle.id })} />
+    );
     return (
-        <Section title="Service items" action={<Button kind="link" icon="add" title="Add item" onPress={add} />}>
+        <Section title="Service items" action={add}>
             <Loaded query={items}>{(list) => (list.length ? list.map(toCard) : empty)}</Loaded>
-            {sheet}
+            {done && <RecordSheet vehicleId={vehicle.id} item={done} onClose={() => setDone(null)} />}
+            {edited && (
+                <ItemSheet
+                    item={items.data?.find(({ id }) => id === edited.id) ?? edited}
+                    onClose={() => setEdited(null)}
+                />
+            )}
         </Section>
     );
 }

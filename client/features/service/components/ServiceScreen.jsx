@@ -13,9 +13,11 @@ import { useReloadOnReport } from '@/hooks/useReloadOnReport';
 import { useResource } from '@/hooks/useResource';
 import { reload } from '@/services/queries';
 import { dateIn } from '@/utils/dates';
+import ServiceHistory from './ServiceHistory';
 import ServiceItems from './ServiceItems';
 
-export default function ServiceScreen({ vehicle: { id, nickname, timeZone } }) {
+export default function ServiceScreen({ vehicle }) {
+    const { id, nickname, timeZone } = vehicle;
     const { isWide } = useLayout();
     const today = dateIn(useNow(), timeZone);
     const odometer = useResource(`/vehicles/${id}/odometer`);
@@ -26,8 +28,13 @@ export default function ServiceScreen({ vehicle: { id, nickname, timeZone } }) {
     });
     useReloadOnReport(id, () => reload(/odometer|service-items|reports/));
 
-    const current = <OdometerCard vehicleId={id} odometer={odometer.data} />;
-    const items = <ServiceItems vehicleId={id} today={today} />;
+    const current = <OdometerCard vehicle={vehicle} odometer={odometer.data} />;
+    const items = (
+        <>
+            <ServiceItems vehicle={vehicle} />
+            <ServiceHistory vehicle={vehicle} />
+        </>
+    );
     const history = (
         <>
             <Section title="Distance by month">
@@ -36,7 +43,9 @@ export default function ServiceScreen({ vehicle: { id, nickname, timeZone } }) {
                 </Card>
             </Section>
             <Section title="Dashboard readings">
-                <Loaded query={odometer}>{({ readings }) => <ReadingList readings={readings} />}</Loaded>
+                <Loaded query={odometer}>
+                    {({ readings }) => <ReadingList vehicle={vehicle} readings={readings} />}
+                </Loaded>
             </Section>
         </>
     );

@@ -1,4 +1,4 @@
-import { countOf, formatDistance } from '#rules/units.js';
+import { countOf, formatDistance, toKm } from '#rules/units.js';
 import { colors } from '@/constants/theme';
 import { formatDate } from '@/utils/dates';
 
@@ -28,3 +28,25 @@ export function forecastOf({ due, forecastDate, dueDate, dueKm }, units) {
     if (dueKm == null || (dueDate && forecastDate === dueDate)) return `Next ${limits}`;
     return `Next ${limits}. ${forecastDate ? `Expected about ${formatDate(forecastDate)}.` : 'Too little driving yet for a forecast.'}`;
 }
+
+export function expectedOf({ due, forecastDate, dueDate }) {
+    if (due) return null;
+    if (forecastDate && forecastDate !== dueDate) return `Expected about ${formatDate(forecastDate)}`;
+    return dueDate ? `By ${formatDate(dueDate)}` : 'No forecast yet';
+}
+
+export function whenDone({ date, km, isKmEstimated }, units) {
+    const odometer = km != null && `${isKmEstimated ? 'about ' : ''}${formatDistance(km, units, 0)}`;
+    return [formatDate(date), odometer].filter(Boolean).join(' · ');
+}
+
+/** Says so when the distance is not counted from the odometer on the record. */
+export function recountOf({ everyKm, lastDoneKm, startKm }, units) {
+    if (everyKm == null || Math.abs(lastDoneKm - startKm) < toKm(1, units)) return null;
+    return `Its record’s ${formatDistance(lastDoneKm, units, 0)} does not fit today’s odometer, so the distance driven since is counted.`;
+}
+
+export const costRateOf = ({ costPerKm }, units) =>
+    costPerKm == null ? '–' : `$${(costPerKm * toKm(1, units)).toFixed(3)}`;
+
+export const fleetRowName = ({ vehicle, name }) => [vehicle.nickname, name].filter(Boolean).join(' · ');

@@ -1,7 +1,7 @@
 // How a row of an imported file names a vehicle that has already been added.
 import { squeeze } from '#rules/names.js';
-import { readSerial } from './spreadsheets/cells.js';
-import { mapPaced } from './spreadsheets/pacing.js';
+import { readSerial } from '../spreadsheets/cells.js';
+import { mapPaced } from '../spreadsheets/pacing.js';
 
 export const VEHICLE_COLUMNS = {
     deviceSerial: ['Serial', 'Serial number'],

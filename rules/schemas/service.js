@@ -91,5 +91,4 @@ export const serviceListQuery = shape({
     show: choice('show', ['due', 'upcoming']),
 });
 export const costListQuery = shape(page('cost', 'vehicle', 'distanceKm', 'costPerKm'));
-export const historyQuery = shape({ withStart: flag('withStart') });
 export const exportQuery = shape({ vehicleId: text('Vehicle'), groupId: scope.groupId });

@@ -35,6 +35,13 @@ export async function readingsByVehicle(store, vehicleIds) {
 /** A `createdAt` after that of every reading so far, which orders things that are dated the same instant. */
 export const entryTime = (readings, now) => Math.max(now, ...readings.map(({ createdAt }) => createdAt + 1));
 
+/** The time up to which the odometer is known: that of its latest reading or trip. */
+export async function knownUntil({ db, now }, latestReading) {
+    const trips = db.selectFrom('trips').select('lastTs').where('vehicleId', '=', latestReading.vehicleId);
+    const trip = await trips.orderBy('startTs', 'desc').limit(1).executeTakeFirst();
+    return Math.min(now, Math.max(latestReading.at, trip?.lastTs ?? 0));
+}
+
 /** Measures again how far the vehicle had been tracked at each reading since `fromTs`, and counts from the latest. */
 export async function rebaseOdometer(tx, vehicle, fromTs = Infinity) {
     const readings = await readingsOf(tx, vehicle.id).execute();

@@ -3,6 +3,7 @@ import { randomUUID } from 'node:crypto';
 import { pastOdometerDoubt } from '#rules/odometer.js';
 import { NEEDS_INTERVAL } from '#rules/schemas/service.js';
 import { isSameWork } from '#rules/service.js';
+import { knownUntil } from '../odometer/odometer.js';
 import { askToConfirm } from '../odometer/readings.js';
 import { refuseFields, Refusal } from '../refusal.js';
 import { dateRecord, latestRecord, putRecord, recordsOf, removeRecord } from './records.js';
@@ -20,13 +21,20 @@ function setLastDone(tx, book, record, { lastDoneKm, lastDoneAt, confirm }, unit
 }
 
 /** It takes up the vehicle's earlier records of its name. With none, and no history given, its cycle starts now. */
-export function addItem(tx, book, { name, everyKm = null, everyMonths = null, planId = null, ...lastDone }, units) {
+export async function addItem(
+    tx,
+    book,
+    { name, everyKm = null, everyMonths = null, planId = null, ...lastDone },
+    units,
+) {
     const { id: vehicleId, accountId, nickname } = book.vehicle;
     if (book.items.length >= MOST_ITEMS)
         throw new Refusal(`${nickname} already has the most service items allowed, ${MOST_ITEMS}`);
     const id = randomUUID();
     book.items.push({ id, vehicleId, accountId, planId, name, everyKm, everyMonths, createdAt: tx.now });
     const start = putRecord(tx, book, { name, itemId: id, kind: 'assumed' });
+    // It starts from the odometer that the person sees, so driving that is reported later counts against it.
+    start.at = await knownUntil(tx, book.readings.at(-1));
     setLastDone(tx, book, start, lastDone, units);
     // An odometer without a date cannot be ordered among dated records, and it is what the person just asked for.
     const standsAlone = start.kind === 'assumed' && start.km != null;

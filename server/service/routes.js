@@ -1,6 +1,5 @@
 // One vehicle's items and records.
 import {
-    historyQuery,
     recordEditSchema,
     recordSchema,
     serviceDoneSchema,
@@ -60,13 +59,10 @@ export function itemRoutes(api, store) {
         { needs: 'drive' },
         onItem((tx, book, item) => undoDone(book, item)),
     );
-    api.get(
-        '/service-items/:id/history',
-        { needs: 'see', schema: { querystring: historyQuery } },
-        async ({ subject, query }) =>
-            listRecords(await logbookOf(store, subject.vehicleId)).filter(
-                ({ itemId, isStart }) => itemId === subject.id && (query.withStart || !isStart),
-            ),
+    api.get('/service-items/:id/history', { needs: 'see' }, async ({ subject }) =>
+        listRecords(await logbookOf(store, subject.vehicleId)).filter(
+            ({ itemId, isStart }) => itemId === subject.id && !isStart,
+        ),
     );
 }
 

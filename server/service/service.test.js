@@ -84,7 +84,11 @@ test('an item needs at least one interval', async (t) => {
 });
 
 test('a 5,000 mi interval reads back as 5,000 mi, and is due at exactly that', async (t) => {
-    const { item, setOdometer } = await withItem(t, { everyKm: toKm(5000, 'mi'), lastDoneKm: toKm(30001, 'mi') });
+    const { item, setOdometer } = await withItem(
+        t,
+        { everyKm: toKm(5000, 'mi'), lastDoneKm: toKm(30001, 'mi') },
+        { vehicle: { odometerKm: 50000 } },
+    );
     assert.equal(formatDistance((await item()).everyKm, 'mi', 2), '5,000.00 mi');
     await setOdometer(toKm(35001, 'mi'));
     assertHas(await item(), { due: true });

@@ -69,13 +69,10 @@ export function answerRetries(api, store) {
 
     api.addHook('onRoute', (route) => {
         const { handler } = route;
-        route.handler = (request, reply) =>
-            request.claim
-                ? store.sealingWrites(
-                      (tx) => seal(tx, request.claim),
-                      () => handler(request, reply),
-                  )
-                : handler(request, reply);
+        route.handler = (request, reply) => {
+            const [{ claim }, handle] = [request, () => handler(request, reply)];
+            return claim ? store.sealingWrites((tx) => seal(tx, claim), handle) : handle();
+        };
     });
 
     api.addHook('onSend', async (request, reply, body) => {

@@ -1,5 +1,5 @@
 import { LANDMARK_RADIUS_M, MOST_LANDMARKS } from '../landmarks.js';
-import { integer, list, number, partial, required, shape, text } from './fields.js';
+import { choice, date, integer, list, number, partial, required, shape, text, time } from './fields.js';
 
 const { least, most, usual } = LANDMARK_RADIUS_M;
 
@@ -21,6 +21,20 @@ export const landmarksQuery = shape({
     north: number('north', -90, 90),
     limit: required(integer('limit', 1, 1000)).default(100),
     offset: required(integer('offset', 0, MOST_LANDMARKS)).default(0),
+});
+
+export const undoImportQuery = shape({ importId: required(text('importId')) });
+export const circleQuery = shape(circle);
+
+const visitFilter = { vehicleId: text('vehicleId'), from: time('from'), to: time('to'), fromDay: date('From'), toDay: date('To') };
+
+export const visitFilterQuery = shape(visitFilter);
+export const visitsQuery = shape({
+    ...visitFilter,
+    limit: required(integer('limit', 1, 1000)).default(100),
+    before: time('before'),
+    beforeId: text('beforeId'),
+    format: choice('format', ['json', 'csv']),
 });
 
 export const placeSearchQuery = shape({

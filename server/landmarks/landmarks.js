@@ -7,7 +7,7 @@ import { notFound, Refusal } from '../refusal.js';
 import { cellOf } from './cells.js';
 
 const SHOWN = ['id', 'accountId', 'name', 'lat', 'lon', 'radiusM', 'createdAt'];
-const LANDMARKS = { table: 'landmarks', columns: [...SHOWN, 'words', 'sortKey', 'cell'] };
+const LANDMARKS = { table: 'landmarks', columns: [...SHOWN, 'importId', 'words', 'sortKey', 'cell'] };
 
 export const NO_ROOM = `An account may have at most ${formatNumber(MOST_LANDMARKS)} landmarks`;
 
@@ -60,13 +60,20 @@ export async function listLandmarks(store, accountId, { q, limit, offset = 0, ..
         .execute();
 }
 
-export async function addLandmarks(tx, accountId, entries) {
+export async function withAddresses(places, landmarks) {
+    const described = await places.describe(landmarks);
+    return landmarks.map((landmark, index) => ({ ...landmark, place: described[index] }));
+}
+
+export const deleteLandmarks = (tx, ids) => tx.db.deleteFrom('landmarks').where(tx.anyOf('id', ids)).execute();
+
+export async function addLandmarks(tx, accountId, entries, importId = null) {
     // The lock keeps two requests from sharing the last room.
     await tx.locking(tx.db.selectFrom('accounts').select('id').where('id', '=', accountId), 'accounts').execute();
     if ((await countLandmarks(tx, accountId)) + entries.length > MOST_LANDMARKS) throw new Refusal(NO_ROOM);
     return entries.map(({ name, lat, lon, radiusM }) => {
         const landmark = { id: randomUUID(), accountId, name, lat, lon, radiusM, createdAt: tx.now };
-        tx.put(LANDMARKS, toRow(landmark));
+        tx.put(LANDMARKS, { ...toRow(landmark), importId });
         return landmark;
     });
 }

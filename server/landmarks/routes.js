@@ -1,16 +1,11 @@
 import { landmarkEditSchema, landmarkSchema, landmarksQuery } from '#rules/schemas/landmarks.js';
-import { addLandmarks, changeLandmark, listLandmarks, toLandmark } from './landmarks.js';
+import { addLandmarks, changeLandmark, deleteLandmarks, listLandmarks, toLandmark, withAddresses } from './landmarks.js';
 
 export function landmarkRoutes(api, { store, places }) {
-    async function withAddresses(landmarks) {
-        const described = await places.describe(landmarks);
-        return landmarks.map((landmark, index) => ({ ...landmark, place: described[index] }));
-    }
-
     api.get('/landmarks', { needs: 'see', schema: { querystring: landmarksQuery } }, async ({ account, query }) =>
-        withAddresses(await listLandmarks(store, account.id, query)),
+        withAddresses(places, await listLandmarks(store, account.id, query)),
     );
-    api.get('/landmarks/:id', { needs: 'see' }, async ({ subject }) => (await withAddresses([toLandmark(subject)]))[0]);
+    api.get('/landmarks/:id', { needs: 'see' }, async ({ subject }) => (await withAddresses(places, [toLandmark(subject)]))[0]);
 
     api.post('/landmarks', { needs: 'manage', schema: { body: landmarkSchema } }, ({ account, body }) =>
         store.write(async (tx) => {
@@ -22,7 +17,7 @@ export function landmarkRoutes(api, { store, places }) {
         store.write((tx) => changeLandmark(tx, subject.id, body)),
     );
     api.delete('/landmarks/:id', { needs: 'manage' }, async ({ subject }) => {
-        await store.write((tx) => tx.db.deleteFrom('landmarks').where('id', '=', subject.id).execute());
+        await store.write((tx) => deleteLandmarks(tx, [subject.id]));
         return {};
     });
 }

@@ -7,6 +7,7 @@ export async function up(db, { createTable, createIndex }) {
         lon: 'real',
         radiusM: 'int',
         createdAt: 'long',
+        importId: 'text?',
         words: 'text',
         sortKey: 'text',
         cell: 'long',

@@ -5,17 +5,33 @@ import { queueMessages } from './messages.js';
 import { selectAlerts, toAlert } from './queries.js';
 import { listRules } from './rules.js';
 
+const ALERT = { table: 'alerts', columns: ['id', 'vehicleId', 'accountId', 'cause', 'type', 'ts', 'details'] };
 const UNREAD = { table: 'unreadAlerts', columns: ['userId', 'alertId'] };
 
-/** Returns the alert's row, or nothing when its cause has been filed before. */
-async function file(tx, { id: vehicleId, accountId }, { type, cause, ts, details = {} }) {
-    const filed = await tx.db
-        .insertInto('alerts')
-        .values({ id: randomUUID(), vehicleId, accountId, cause, type, ts, details: JSON.stringify(details) })
-        .onConflict((clash) => clash.doNothing())
-        .returning('id')
-        .executeTakeFirst();
-    return filed && selectAlerts(tx).where('alerts.id', '=', filed.id).executeTakeFirst();
+/** Takes the alerts gathered on a vehicle, and keeps those whose rule is on, each with its channels. */
+async function takeWanted(tx, vehicle) {
+    const rules = await listRules(tx, vehicle.id);
+    return vehicle.alerts.splice(0).flatMap((found) => {
+        const rule = rules.find(({ type }) => type === found.type);
+        if (RULE_TYPES.includes(found.type) && !rule?.enabled) return [];
+        return { ...found, channels: found.channels ?? rule?.channels ?? DEFAULT_CHANNELS };
+    });
+}
+
+/** Files the alerts whose cause is new. Returns their channels, by their ids. */
+async function file(tx, { id: vehicleId, accountId }, alerts) {
+    const causes = alerts.map(({ cause }) => cause);
+    const stored = tx.db.selectFrom('alerts').select('cause').where('vehicleId', '=', vehicleId);
+    const known = new Set((await stored.where(tx.anyOf('cause', causes)).execute()).map(({ cause }) => cause));
+    const channelsById = new Map();
+    for (const { cause, type, ts, details = {}, channels } of alerts) {
+        if (known.has(cause)) continue;
+        known.add(cause);
+        const id = randomUUID();
+        tx.put(ALERT, { id, vehicleId, accountId, cause, type, ts, details: JSON.stringify(details) });
+        channelsById.set(id, channels);
+    }
+    return channelsById;
 }
 
 function notify(tx, { timeZone }, row, channels, user) {
@@ -26,19 +42,16 @@ function notify(tx, { timeZone }, row, channels, user) {
     queueMessages(tx, { alert, user, plan, timeZone });
 }
 
-/** Files the alerts gathered on a vehicle, where their rule is on, and tells everyone who may see them. */
+/** Files the alerts gathered on a vehicle, and tells everyone who may see them. */
 export async function raiseAlerts(tx, vehicle) {
     if (vehicle.alerts.length === 0) return;
-    const rules = await listRules(tx, vehicle.id);
-    let people;
-    for (const found of vehicle.alerts.splice(0)) {
-        const rule = rules.find(({ type }) => type === found.type);
-        if (RULE_TYPES.includes(found.type) && !rule?.enabled) continue;
-        const row = await file(tx, vehicle, found);
-        if (!row) continue;
-        people ??= await peopleWhoSee(tx, vehicle.id);
-        const readers = STAFF_TYPES.includes(found.type) ? people.filter(({ role }) => role === 'manager') : people;
-        for (const user of readers)
-            notify(tx, vehicle, row, found.channels ?? rule?.channels ?? DEFAULT_CHANNELS, user);
+    const wanted = await takeWanted(tx, vehicle);
+    if (wanted.length === 0) return;
+    const channelsById = await file(tx, vehicle, wanted);
+    const filed = selectAlerts(tx).where(tx.anyOf('alerts.id', [...channelsById.keys()]));
+    const people = await peopleWhoSee(tx, vehicle.id);
+    for (const row of await filed.orderBy('ts').execute()) {
+        const readers = STAFF_TYPES.includes(row.type) ? people.filter(({ role }) => role === 'manager') : people;
+        for (const user of readers) notify(tx, vehicle, row, channelsById.get(row.id), user);
     }
 }

@@ -1,11 +1,14 @@
 // Every change to a vehicle's rules or geofences goes through here, so that its next report is judged by them.
 import { startingSide } from '#rules/geofences.js';
+import { inChunks } from '../chunks.js';
 import { notFound } from '../refusal.js';
-import { changeFleet, changeVehicle } from '../state/change.js';
+import { changeVehicle, changeVehicles } from '../state/change.js';
 import { listGeofences } from './geofences.js';
 import { alertsMemo } from './memo.js';
 import { listRules } from './rules.js';
 import { planCheck } from './silences.js';
+
+const COPIED_AT_ONCE = 25;
 
 const isSameCircle = (a, b) => ['id', 'lat', 'lon', 'radiusM'].every((field) => a[field] === b[field]);
 
@@ -33,11 +36,12 @@ export const changeSetup = (store, vehicleId, work) =>
 
 /** `copy(tx, vehicle)` returns nothing when the vehicle cannot take it. */
 export async function copySetup(store, vehicleIds, copy) {
-    const outcomes = await changeFleet(store, vehicleIds, async (tx, vehicles) => {
+    async function copyToEach(tx, vehicles) {
         const taken = [];
         for (const vehicle of vehicles) taken.push(Boolean(await applyTo(tx, vehicle, copy)));
         return taken;
-    });
+    }
+    const outcomes = await inChunks(vehicleIds, (ids) => changeVehicles(store, ids, copyToEach), COPIED_AT_ONCE);
     const copied = outcomes.filter(Boolean).length;
     return { copied, skipped: outcomes.length - copied };
 }

@@ -20,6 +20,3 @@ export async function watchPoints(tx, vehicle, points, trips) {
     if (late.length) await watchLatePoints(tx, vehicle, memo.watch, late);
     planCheck(tx, vehicle, memo);
 }
-
-export const watchPoint = (vehicle, point) => watchEvents(vehicle, {}, [point]);
-export const watchTrips = (tx, vehicle, points, { trips }) => watchPoints(tx, vehicle, points, trips);

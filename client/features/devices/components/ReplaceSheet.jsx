@@ -27,7 +27,7 @@ export default function ReplaceSheet({ vehicle, onClose }) {
         schema: isPhone ? NOTHING_TYPED : replacementSchema,
         initial: { deviceSerial: '', activationCode: '' },
         async send(typed, once) {
-            if (isPhone) phone.current ??= await registerPhone({ account: vehicle.accountId });
+            if (isPhone) phone.current ??= await registerPhone(vehicle.accountId);
             const options = { ...once, asks: 'Is the old device gone?' };
             return perform('Replace the device', 'POST', `${path}/device`, isPhone ? phone.current : typed, options);
         },

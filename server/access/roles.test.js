@@ -55,7 +55,9 @@ for (const [role, granted] of Object.entries(GRANTED)) {
         assert.ok(routes.length > 80);
         const wrong = [];
         for (const route of routes.sort((a, b) => turnOf(a) - turnOf(b))) {
-            const { status } = await person.request(route.method, pathOf(route));
+            const { status } = await (route.path === '/events'
+                ? world.events(person)
+                : person.request(route.method, pathOf(route)));
             const isGranted = granted.includes(IN_EFFECT[route.name] ?? shouldNeed(route));
             if (status >= 500 || isGranted === (status === 403)) wrong.push(`${route.name} gave ${status}`);
         }

@@ -1,3 +1,4 @@
+import { isCoarse } from './fixes.js';
 import { roundDegrees } from './geo.js';
 import { DAY, MINUTE } from './time.js';
 
@@ -8,6 +9,12 @@ export const AHEAD = 'ts is more than 5 min ahead';
 // Points of one instant are taken in this order: a trip keeps its last position, and a restart leaves the engine on.
 const EVENTS = ['none', 'harsh_brake', 'harsh_accel', 'alarm', 'ignition_off', 'ignition_on'];
 const KEYS_PER_MS = 8;
+
+// Receivers give such figures when they have no fix at all.
+const NO_FIX_HDOP = 50;
+const NO_FIX_ACCURACY_M = 1000;
+const BESIDE_THE_FIX = ['voltage', 'cabinTempC', 'engine', 'alarm', 'alarmKind'];
+const FLAGS = ['locked', 'trunkOpen', 'starterDisabled'];
 
 const MAX_AHEAD = 5 * MINUTE;
 const GPS_ERA = 1024 * 7 * DAY;
@@ -29,7 +36,19 @@ export function engineOf(point) {
 }
 
 export function hasValidFix(point) {
-    return point.lat != null && !(point.lat === 0 && point.lon === 0) && !(point.hdop >= 50 || point.accuracyM > 1000);
+    if (point.lat == null || (point.lat === 0 && point.lon === 0)) return false;
+    return (point.hdop ?? 0) < NO_FIX_HDOP && (point.accuracyM ?? 0) <= NO_FIX_ACCURACY_M;
+}
+
+const fixGrade = (point) => (hasValidFix(point) ? 2 - Number(isCoarse(point)) : 0);
+
+/** One point from two of the same instant and event, or null if the second's fix is no more usable than the first's. */
+export function withBetterFix(first, second) {
+    if (fixGrade(second) <= fixGrade(first)) return null;
+    const point = { ...second };
+    for (const field of BESIDE_THE_FIX) point[field] ??= first[field];
+    for (const flag of FLAGS) point[flag] ??= first[flag] == null ? null : Boolean(first[flag]);
+    return point;
 }
 
 /** A receiver that has lost its fix reports a speed that means nothing. */
@@ -98,8 +117,8 @@ export function readPoint(raw, now) {
         accuracyM: raw.accuracyM ?? null,
         voltage: raw.voltage ?? null,
         cabinTempC: raw.cabinTempC ?? null,
-        engine: raw.engine ?? null,
-        alarm: raw.alarm ?? null,
+        engine: engineOf({ event, engine: raw.engine }),
+        alarm: event === 'alarm' ? 'triggered' : (raw.alarm ?? null),
         alarmKind: raw.alarmKind ?? null,
         locked: raw.locked ?? null,
         trunkOpen: raw.trunkOpen ?? null,

@@ -1,12 +1,15 @@
+import { isReachable } from './fixes.js';
 import { bearing, distanceKm } from './geo.js';
-import { MOVING_KPH, speedAt } from './meter.js';
-import { engineOf, speedOf } from './points.js';
+import { engineOf, hasValidFix, speedOf } from './points.js';
 import { MINUTE } from './time.js';
+import { DRIVING_KPH, isSamePlace, MOVING_KPH, OFF_BELIEVED_AFTER, readHop, SILENCE } from './trips/hops.js';
 
 export const OFFLINE_AFTER = 15 * MINUTE;
 // Twice the interval at which a device reports: 5 min when parked, with room for slow trackers under way.
 const FIX_AGES_AFTER = { moving: 2 * MINUTE, standing: 10 * MINUTE };
 const HEADING_KM = 0.02;
+// A phone that reports by distance sends no fix once it stands, so its last is of a car that is pulling up.
+const PULLING_UP_KPH = 40;
 
 export const UNKNOWN_STATUS = {
     engine: 'unknown',
@@ -25,6 +28,9 @@ export const UNKNOWN_STATUS = {
     starterDisabled: false,
     updatedAt: null,
     fixAt: null,
+    accuracyM: null,
+    // The time of the speed, when it came without a believed fix.
+    speedAt: null,
     stoppedAt: null,
     odometerKm: 0,
     serviceDue: 0,
@@ -38,10 +44,17 @@ export function isFixOld(status, now) {
     return status.fixAt != null && now - status.fixAt > FIX_AGES_AFTER[isMoving(status) ? 'moving' : 'standing'];
 }
 
-export function activityOf(status, now) {
+const speedTs = (status) => status.speedAt ?? status.fixAt ?? status.updatedAt;
+const speedLapsesAt = (status) => speedTs(status) + (status.engine === 'off' ? OFF_BELIEVED_AFTER : SILENCE);
+
+/** What a vehicle is doing, now or at the past time that its status is of. A phone sleeps once it has stopped. */
+export function activityOf(status, now, deviceKind = null) {
     if (status.alarm === 'triggered') return 'alarm';
-    if (!isOnline(status, now)) return 'offline';
-    if (isMoving(status)) return 'moving';
+    if (!isOnline(status, now)) {
+        const hasStopped = isMoving(status) ? status.speedKph <= PULLING_UP_KPH : status.stoppedAt != null;
+        return deviceKind === 'phone' && hasStopped ? 'parked' : 'offline';
+    }
+    if (isMoving(status) && now < speedLapsesAt(status)) return 'moving';
     return status.engine === 'running' ? 'idling' : 'parked';
 }
 
@@ -49,6 +62,10 @@ export function activityOf(status, now) {
 export function settle(status, now) {
     status.online = isOnline(status, now);
     if (status.runtimeEndsAt != null && !isRemoteRun(status, now)) Object.assign(status, NO_RUN, { engine: 'unknown' });
+    if (isMoving(status) && now >= speedLapsesAt(status)) {
+        if (status.speedKph <= PULLING_UP_KPH || status.engine === 'off') status.stoppedAt = speedTs(status);
+        status.speedKph = 0;
+    }
     return status;
 }
 
@@ -59,6 +76,7 @@ export function nextChangeAt(status) {
     const next = Math.min(
         status.runtimeEndsAt ?? Infinity,
         status.online ? status.updatedAt + OFFLINE_AFTER + 1 : Infinity,
+        isMoving(status) ? speedLapsesAt(status) : Infinity,
     );
     return next === Infinity ? null : next;
 }
@@ -70,7 +88,7 @@ export const NO_RUN = { runtimeStartedAt: null, runtimeEndsAt: null };
  * moves a field backwards. Returns whether the value was taken.
  */
 export function setField({ status, asOf }, field, value, ts) {
-    if (value == null || ts < asOf[field]) return false;
+    if (value == null || ts < (asOf[field] ?? 0)) return false;
     status[field] = value;
     asOf[field] = ts;
     return true;
@@ -85,57 +103,75 @@ export function doubtEngine(draft, ts) {
 export function setAlarm(draft, alarm, ts) {
     const { status, asOf } = draft;
     if (alarm === 'triggered') {
-        if (ts < asOf.disarm) return;
+        if (ts < (asOf.disarm ?? 0)) return;
         status.alarm = alarm;
         asOf.trigger = Math.max(ts, asOf.trigger ?? 0);
     } else if (alarm === 'disarmed') {
         asOf.disarm = Math.max(ts, asOf.disarm ?? 0);
-        if (ts < asOf.trigger) return;
+        if (ts < (asOf.trigger ?? 0)) return;
         if (!setField(draft, 'alarm', alarm, ts) && status.alarm === 'triggered') status.alarm = 'armed';
     } else if (status.alarm !== 'triggered') setField(draft, 'alarm', alarm, ts);
 }
 
-function setSpeed(draft, speed, ts) {
-    const wasMoving = isMoving(draft.status);
-    if (!setField(draft, 'speedKph', speed, ts)) return;
+function setSpeed(draft, speedKph, ts) {
     const { status } = draft;
+    const wasMoving = isMoving(status);
+    if (!setField(draft, 'speedKph', speedKph, ts)) return;
+    status.speedAt = isMoving(status) && ts !== status.fixAt ? ts : null;
     if (isMoving(status)) status.stoppedAt = null;
     else if (wasMoving || status.stoppedAt == null) status.stoppedAt = ts;
 }
 
-export function movePin(draft, fix, speedKph = fix.speedKph) {
+/** The key in the ignition, or the car on the move, means that a driver has taken over from any remote run. */
+function noteDriver({ status, asOf }, ts) {
+    if (ts < (asOf.engine ?? 0)) return;
+    asOf.driven = ts;
+    if (status.runtimeEndsAt != null) Object.assign(status, NO_RUN);
+}
+
+function headingAt(fix, previous, speedKph) {
+    if (fix.heading != null && speedKph === (fix.speedKph ?? speedKph)) return fix.heading;
+    const hasMoved = previous && distanceKm(previous, fix) > (speedKph >= DRIVING_KPH ? 0 : HEADING_KM);
+    return hasMoved ? bearing(previous, fix) : null;
+}
+
+/** Takes the newest believed fix, given the one before it. */
+export function movePin(draft, fix, before) {
     const { status } = draft;
-    if (fix.ts < status.fixAt) return;
-    const previous = status.fixAt == null ? null : { lat: status.lat, lon: status.lon, ts: status.fixAt };
-    const hasMoved = previous && distanceKm(previous, fix) > HEADING_KM;
-    status.heading = Math.round(fix.heading ?? (hasMoved ? bearing(previous, fix) : status.heading)) % 360;
-    setSpeed(draft, speedKph ?? speedAt(fix, previous), fix.ts);
+    if (fix.ts < (status.fixAt ?? 0)) return;
+    const previous = before && isReachable(before, fix) ? before : null;
+    const isParked = engineOf(fix) === 'off' && (!previous || isSamePlace(previous, fix));
+    const believedKph = previous ? readHop(previous, fix).speedKph : (fix.speedKph ?? 0);
+    const speedKph = isParked && believedKph < PULLING_UP_KPH ? 0 : believedKph;
+    status.heading = Math.round(headingAt(fix, previous, speedKph) ?? status.heading) % 360;
     status.lat = fix.lat;
     status.lon = fix.lon;
     status.fixAt = fix.ts;
+    status.accuracyM = fix.accuracyM ?? null;
+    setSpeed(draft, speedKph, fix.ts);
 }
 
 const PLAIN_FIELDS = ['voltage', 'cabinTempC', 'locked', 'trunkOpen', 'starterDisabled'];
 
+/** Takes all that a point says but its position. */
 export function applyPoint(draft, point) {
     const { status, asOf } = draft;
     const { ts } = point;
     asOf.report = Math.max(ts, asOf.report ?? 0);
+    const [engine, speedKph] = [engineOf(point), speedOf(point)];
     for (const field of PLAIN_FIELDS) setField(draft, field, point[field], ts);
     if (point.event === 'alarm' || point.alarm)
         setAlarm(draft, point.event === 'alarm' ? 'triggered' : point.alarm, ts);
 
-    const switchesOff = point.event === 'ignition_off' || (engineOf(point) === 'off' && status.engine === 'running');
-    const speedKph = speedOf(point) ?? (switchesOff ? 0 : null);
-    setSpeed(draft, speedKph, ts);
-    if (point.trusted) movePin(draft, point, speedKph);
+    const isSeenDriving = hasValidFix(point) && (speedKph ?? 0) >= DRIVING_KPH;
+    const isPastPin = ts > (status.fixAt ?? 0);
+    const switchesOff = point.event === 'ignition_off' || status.engine === 'running';
+    if (engine === 'off' && (switchesOff || isPastPin) && !isSeenDriving) setSpeed(draft, 0, ts);
+    else if (isPastPin) setSpeed(draft, speedKph, ts);
 
-    const isNews = setField(draft, 'engine', engineOf(point), ts);
-    // The key in the ignition, or the car on the move, means that a driver has taken over from the remote run.
-    const takenOver =
-        (isNews && point.event === 'ignition_on') || (isMoving(status) && ts >= asOf.engine && point.trusted);
-    if (takenOver) asOf.driven = ts;
-    if (status.runtimeEndsAt != null && (status.engine === 'off' || takenOver)) Object.assign(status, NO_RUN);
+    setField(draft, 'engine', engine, ts);
+    if (point.event === 'ignition_on' || (point.trusted && isMoving(status))) noteDriver(draft, ts);
+    if (status.runtimeEndsAt != null && status.engine === 'off') Object.assign(status, NO_RUN);
 }
 
 /** The fields of `next` that differ from `previous`, or null. */

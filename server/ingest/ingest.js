@@ -1,50 +1,42 @@
 // The one way in for points, whatever protocol brought them.
-import { readPoint } from '#rules/points.js';
-import { applyPoint, movePin } from '#rules/status.js';
-import { speedLimitOf } from '../alerts/memo.js';
-import { followOdometer } from '../odometer/odometer.js';
-import { deriveTrips } from '../trips/derive.js';
-import { pointsMemo, storedKeys } from '../points/points.js';
+import { applyPoint, isMoving, movePin } from '#rules/status.js';
+import { newestFix } from '#rules/trips/fold.js';
+import { isExcluded } from '#rules/trips/identity.js';
 import { watchPoints } from '../alerts/watchers.js';
 import { watchParking } from '../commands/hold.js';
+import { followOdometer } from '../odometer/odometer.js';
+import { deriveTrips } from '../trips/derive.js';
 import { tripsMemo } from '../trips/memo.js';
+import { admitPoints } from './admit.js';
 
-async function newPoints(tx, vehicle, rawPoints, rejected, after) {
-    const byKey = new Map();
-    rawPoints.forEach((raw, index) => {
-        const point = readPoint(raw, tx.now);
-        const reason =
-            point.reason ??
-            (point.ts <= Math.max(after, pointsMemo(vehicle).acceptsAfter) &&
-                'ts is before the start of this vehicle’s history');
-        if (reason) rejected.push({ index, reason });
-        else if (!byKey.has(point.key)) byKey.set(point.key, point);
-    });
-    const maybeKnown = [...byKey.keys()].filter((key) => key <= tripsMemo(vehicle).fold.key);
-    if (maybeKnown.length) for (const key of await storedKeys(tx, vehicle.id, maybeKnown)) byKey.delete(key);
-
-    const points = [...byKey.values()].sort((a, b) => a.key - b.key);
+function updateStatus(vehicle, points, stoppedAt) {
+    const { status } = vehicle;
+    const newest = newestFix(tripsMemo(vehicle).fold);
     for (const point of points) {
-        point.vehicleId = vehicle.id;
-        point.limitKph = speedLimitOf(vehicle);
+        if (point.key === newest?.key) movePin(vehicle, point, newest.previous);
+        applyPoint(vehicle, point);
     }
-    return points;
+    // A late point can vouch for newer fixes that were in doubt.
+    if (newest && newest.fix.ts > (status.fixAt ?? 0)) movePin(vehicle, newest.fix, newest.previous);
+    if (stoppedAt !== null && !isMoving(status)) status.stoppedAt = stoppedAt;
 }
 
-/** Stores a vehicle's points and everything that follows from them. Returns what the device is told. */
+/** Stores a vehicle's points that are dated after `after`, and all that follows. Returns what the device is told. */
 export async function ingest(tx, vehicle, rawPoints, { after = 0 } = {}) {
-    const rejected = [];
-    const points = await newPoints(tx, vehicle, rawPoints, rejected, after);
+    const { points, rejected } = await admitPoints(tx, vehicle, rawPoints, after);
     vehicle.status.updatedAt = tx.now;
 
     if (points.length) {
-        const derived = await deriveTrips(tx, vehicle, points);
-        await watchPoints(tx, vehicle, points, derived.trips);
+        const { trips, stoppedAt } = await deriveTrips(tx, vehicle, points);
+        // The watchers compare the points with the status before them.
+        await watchPoints(
+            tx,
+            vehicle,
+            points,
+            trips.filter((trip) => !isExcluded(trip)),
+        );
         watchParking(tx, vehicle, points);
-        for (const point of points) applyPoint(vehicle, point);
-        // A late point can vouch for newer fixes that were in doubt.
-        const { last } = tripsMemo(vehicle).fold.screen;
-        if (last?.ts > vehicle.status.fixAt) movePin(vehicle, last);
+        updateStatus(vehicle, points, stoppedAt);
         await followOdometer(tx, vehicle, points[0].ts);
     }
     return { accepted: points.length, duplicates: rawPoints.length - points.length - rejected.length, rejected };

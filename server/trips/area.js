@@ -1,14 +1,27 @@
-import { DAY } from '#rules/time.js';
+import { SECOND } from '#rules/time.js';
 import { ofVehicle } from '../access/subjects.js';
-import { pruneOldPoints } from './retention.js';
+import { beginChore } from './chores.js';
+import { choreRunner, currentMemo, noteNewDevice, requestRebuild } from './rebuild.js';
+import { applyRetention } from './retention.js';
 import { tripRoutes } from './routes.js';
-import { redateTrips } from './totals.js';
+import { endSilentTrips } from './silence.js';
 
 export const area = {
     routes: tripRoutes,
     subjects: { trips: ofVehicle('trips') },
-    hooks: { timeZoneChanged: (tx, { id, timeZone }) => redateTrips(tx, id, timeZone) },
-    async daily({ store, settings: { retentionDays } }, { signal }) {
-        if (retentionDays) await pruneOldPoints(store, store.now - retentionDays * DAY, signal);
+    hooks: {
+        deviceKindChanged: requestRebuild,
+        deviceReplaced: noteNewDevice,
+        async timeZoneChanged(tx, vehicle) {
+            currentMemo(tx, vehicle);
+            await beginChore(tx, vehicle, { kind: 'redate', afterKey: 0 });
+        },
+    },
+    jobs: ({ store }, signal) => [
+        { name: 'rebuild', every: SECOND, run: choreRunner(store, signal) },
+        { name: 'silent trips', every: 20 * SECOND, run: () => endSilentTrips(store) },
+    ],
+    async upkeep({ store, settings: { retentionDays } }, { signal }) {
+        if (retentionDays) await applyRetention(store, retentionDays, signal);
     },
 };

@@ -93,8 +93,11 @@ test('a range takes whole trips, newest first, and pages with limit and before',
 
 test('a label stays on a trip as it grows, and when a late point merges it with another', async (t) => {
     const { world, owner, car } = await oneCar(t, NO_WIRE);
-    const whole = cruise(world.now - 3 * HOUR, 50);
-    await car.report(whole.slice(0, 10), whole.slice(-20, -10));
+    const whole = cruise(world.now - 3 * HOUR, 50).map((point, at) => ({
+        ...point,
+        ...north(Math.min(at, 250 - at) / 5),
+    }));
+    await car.report(whole.slice(0, 19), whole.slice(-20, -10));
     const [later, earlier] = await car.trips();
     await owner.patch(`/trips/${earlier.id}`, { purpose: 'Depot' });
     await owner.patch(`/trips/${later.id}`, { category: 'business', purpose: 'Client' });

@@ -1,12 +1,13 @@
-// A checkpoint is the trip fold's state after a point. A repair starts from the one before the late point,
+// A checkpoint is the fold's state after a point. A repair starts from the one before the late point,
 // and stops at the first one after it that comes out the same, so its cost does not grow with the history.
-import { openVerdicts } from '#rules/fixes.js';
 import { lastKeyAt } from '#rules/points.js';
-import { foldPoints, NO_POINTS, openTrip } from '#rules/trips.js';
-import { pointsMemo, readPoints } from '../points/points.js';
-import { tripsMemo } from './memo.js';
+import { DERIVATION, foldPoints, NO_POINTS, openVerdicts, unsettledOf } from '#rules/trips/fold.js';
+import { markTrusted, pointsMemo, readPoints } from '../points/points.js';
+import { devicesOf, tripsMemo } from './memo.js';
+import { deleteSettled, putSettled, showStops } from './records.js';
 
-export const POINTS_PER_CHECKPOINT = 250;
+export const POINTS_PER_CHECKPOINT = 400;
+const MOST_BETWEEN = 2 * POINTS_PER_CHECKPOINT;
 
 const CHECKPOINT = {
     table: 'checkpoints',
@@ -22,78 +23,96 @@ export function putCheckpoint(tx, vehicleId, state) {
     tx.put(CHECKPOINT, { vehicleId, key: state.key, state: JSON.stringify(state) }, `${vehicleId} ${state.key}`);
 }
 
-async function stateBefore(tx, vehicleId, key) {
-    const row = await checkpointsOf(tx, vehicleId).where('key', '<', key).orderBy('key', 'desc').executeTakeFirst();
-    return row ? JSON.parse(row.state) : NO_POINTS;
+/** Never earlier than the first point that is still stored, so what was derived from pruned points stays. */
+export async function stateBefore(store, vehicle, key) {
+    const prunedKey = lastKeyAt(pointsMemo(vehicle).acceptsAfter);
+    const earlier = checkpointsOf(store, vehicle.id).where('key', '<', Math.max(key, prunedKey + 1));
+    const state = JSON.parse((await earlier.orderBy('key', 'desc').executeTakeFirst())?.state ?? null);
+    return state?.version === DERIVATION ? state : { ...NO_POINTS, key: prunedKey };
 }
-
-/** Trips keyed below this were complete at the time of `state`. */
-export const firstOpenKey = (state) => state.leg?.key ?? state.key + 1;
 
 /**
- * Folds stored points again from before `firstKey` until past `lastKey`. `isComplete` says that it ran to the newest
- * point; otherwise it met an unchanged checkpoint, and everything from `state` on stands as it was.
+ * Folds stored points again from before `fromKey`, and stores what changes. It `isDone` at the newest point, or at an
+ * unchanged checkpoint from `toKey` on; otherwise it has used up its `budget` of points. Returns the states at its
+ * `start` and `end`, and how many points it `used`.
  */
-export async function refold(tx, vehicle, firstKey, lastKey) {
-    const start = await stateBefore(tx, vehicle.id, firstKey);
+export async function refold(tx, vehicle, { fromKey, toKey }, budget) {
+    const start = await stateBefore(tx, vehicle, fromKey);
     // Fixes that the checkpoint had not finished judging go back to how it saw them.
-    const found = { trips: [], speeding: [], verdicts: openVerdicts(start.screen) };
-    const stored = new Map();
-    let state = start;
-    let isComplete = false;
+    const [verdicts, stored] = [openVerdicts(start), new Map()];
+    const found = { legs: [], stops: [] };
+    let [end, isAtNewest, isUnchanged] = [start, false, false];
 
-    while (!isComplete) {
-        const next = await checkpointsOf(tx, vehicle.id).where('key', '>', state.key).orderBy('key').executeTakeFirst();
-        const points = await readPoints(tx, vehicle.id, {
-            after: state.key,
-            upTo: next?.key,
-            limit: 2 * POINTS_PER_CHECKPOINT,
-        });
-        const step = foldPoints(state, points, vehicle);
-        state = step.state;
+    while (!isAtNewest && !isUnchanged && stored.size < budget) {
+        const next = await checkpointsOf(tx, vehicle.id).where('key', '>', end.key).orderBy('key').executeTakeFirst();
+        const points = await readPoints(tx, vehicle.id, { after: end.key, upTo: next?.key, limit: MOST_BETWEEN });
+        const step = foldPoints(end, points, devicesOf(vehicle));
+        end = next && points.length < MOST_BETWEEN ? { ...step.state, key: next.key } : step.state;
         for (const point of points) {
             stored.set(point.key, Boolean(point.trusted));
-            found.verdicts.set(point.key, false);
+            verdicts.set(point.key, false);
         }
-        for (const [key, isTrusted] of step.verdicts) found.verdicts.set(key, isTrusted);
-        if (found.speeding.length && step.carriedTo) found.speeding.at(-1).to = step.carriedTo;
-        found.trips.push(...step.trips);
-        found.speeding.push(...step.speeding);
+        for (const [key, isTrusted] of step.verdicts) verdicts.set(key, isTrusted);
+        found.legs.push(...step.legs);
+        found.stops.push(...step.stops);
 
-        if (next?.key === state.key && next.key >= lastKey && next.state === JSON.stringify(state)) {
-            // Later points have the last word on the fixes that this state is still judging.
-            for (const key of openVerdicts(state.screen).keys()) found.verdicts.delete(key);
-            break;
-        }
-        isComplete = !next && points.length < 2 * POINTS_PER_CHECKPOINT;
-        if (!isComplete) putCheckpoint(tx, vehicle.id, state);
+        isUnchanged = next?.key === end.key && next.key >= toKey && next.state === JSON.stringify(end);
+        isAtNewest = !next && points.length < MOST_BETWEEN;
+        if (!isAtNewest && !isUnchanged) putCheckpoint(tx, vehicle.id, end);
     }
-    const changed = [...found.verdicts].filter(([key, isTrusted]) => stored.get(key) !== isTrusted);
-    return { ...found, changed, start, state, isComplete };
-}
 
-/** The fold as it stood after `key`, with the checkpoint it was reached from and the trips that ended on the way. */
-export async function stateAt(tx, vehicle, key) {
-    const start = await stateBefore(tx, vehicle.id, key + 1);
-    return { start, ...foldPoints(start, await readPoints(tx, vehicle.id, { after: start.key, upTo: key }), vehicle) };
-}
-
-/** The distance that a vehicle's trips added up to at a time. */
-export async function trackedKmAt(tx, vehicle, time) {
-    const key = lastKeyAt(time);
-    if (key >= tripsMemo(vehicle).fold.key) return tripsMemo(vehicle).trackedKm;
-    const { start, trips, state } = await stateAt(tx, vehicle, key);
-    const sum = tx.db
-        .selectFrom('trips')
-        .select((eb) => eb.fn.sum('distanceKm').as('km'))
-        .where('vehicleId', '=', vehicle.id);
-    // Where retention has taken the points, whole trips are all there is to count.
-    const earlier =
-        time <= pointsMemo(vehicle).acceptsAfter
-            ? sum.where('lastTs', '<=', time)
-            : sum.where('key', '<', firstOpenKey(start));
-    return [...trips, openTrip(state)].reduce(
-        (km, trip) => km + (trip?.distanceKm ?? 0),
-        (await earlier.executeTakeFirst()).km ?? 0,
+    // Later points have the last word on the fixes that this state is still judging.
+    if (!isAtNewest) for (const key of openVerdicts(end).keys()) verdicts.delete(key);
+    await markTrusted(
+        tx,
+        vehicle.id,
+        [...verdicts].filter(([key, isTrusted]) => stored.get(key) !== isTrusted),
     );
+    await deleteSettled(tx, vehicle.id, start, end);
+    putSettled(tx, vehicle.id, found);
+    if (isAtNewest) {
+        tripsMemo(vehicle).fold = end;
+        await showStops(tx, vehicle, unsettledOf(end, { now: tx.now, mayBeOver: true }).stops, { rewrites: true });
+    }
+    return { start, end, used: stored.size, isDone: isAtNewest || isUnchanged };
+}
+
+/** How far a tracked trip had got at a time within it, by its points. */
+async function drivenBy(store, vehicle, trip, key) {
+    const start = await stateBefore(store, vehicle, key + 1);
+    const points = await readPoints(store, vehicle.id, { after: start.key, upTo: key });
+    const { state, legs } = foldPoints(start, points, devicesOf(vehicle));
+    const earlier = await store.db
+        .selectFrom('legs')
+        .select(['source', 'startTs', 'distanceKm'])
+        .where('vehicleId', '=', vehicle.id)
+        .where('key', '>=', trip.key)
+        .where('key', '<=', start.key)
+        .where('settledKey', '<=', start.key)
+        .execute();
+    return [...earlier, ...legs, ...unsettledOf(state).legs]
+        .filter(({ source, startTs }) => source !== 'gap' && startTs >= trip.startTs)
+        .reduce((km, leg) => km + leg.distanceKm, 0);
+}
+
+async function kmOfTripAt(store, vehicle, trip, time) {
+    const { fold, chores } = tripsMemo(vehicle);
+    const isFolded = fold.version === DERIVATION && chores.every(({ kind }) => kind !== 'refold');
+    if (trip.source === 'tracked' && isFolded && time > pointsMemo(vehicle).acceptsAfter)
+        return Math.min(trip.distanceKm, await drivenBy(store, vehicle, trip, lastKeyAt(time)));
+    return (trip.distanceKm * (time - trip.startTs)) / (trip.lastTs - trip.startTs);
+}
+
+/** The distance that a vehicle's counted trips added up to at a time. */
+export async function trackedKmAt(store, vehicle, time) {
+    const begun = store.db
+        .selectFrom('trips')
+        .where('vehicleId', '=', vehicle.id)
+        .where('key', '<=', lastKeyAt(time))
+        .where('excluded', '=', 0);
+    let km = (await begun.select((eb) => eb.fn.sum('distanceKm').as('km')).executeTakeFirst()).km ?? 0;
+    // Two, since a claimed gap may lie within a trip.
+    for (const trip of await begun.selectAll().orderBy('key', 'desc').limit(2).execute())
+        if (trip.lastTs > time) km += (await kmOfTripAt(store, vehicle, trip, time)) - trip.distanceKm;
+    return km;
 }

@@ -10,7 +10,10 @@ const standingAt = (place, ts) => ({ ...place, speedKph: 0, ...(ts && { ts }) })
 async function dartAtCheckpoint(t) {
     const { world, owner, car } = await oneCar(t);
     const places = Array(POINTS_PER_CHECKPOINT + 5).fill(standingAt(A));
-    const points = everyTenSeconds(world.now - HOUR, places.with(POINTS_PER_CHECKPOINT - 1, standingAt(north(0.7))));
+    const points = everyTenSeconds(
+        world.now - 2 * HOUR,
+        places.with(POINTS_PER_CHECKPOINT - 1, standingAt(north(0.7))),
+    );
     await car.report(points.slice(0, POINTS_PER_CHECKPOINT));
     await car.report(points.slice(POINTS_PER_CHECKPOINT));
     const distrusted = async () =>

@@ -1,120 +1,119 @@
-// Keeps the trips table equal to a clean fold over all of a vehicle's points.
-import { randomUUID } from 'node:crypto';
-import { localDate } from '#rules/time.js';
-import { foldPoints, inheritLabel, matchTrips, openTrip } from '#rules/trips.js';
-import { markTrusted, pointsMemo, putPoint } from '../points/points.js';
-import { firstOpenKey, POINTS_PER_CHECKPOINT, putCheckpoint, refold } from './checkpoints.js';
-import { tripsMemo } from './memo.js';
-import { refreshTotals } from './totals.js';
-import { moveKeptRoute } from './tracing.js';
+// Keeps legs, stops and trips equal to a clean fold over all of a vehicle's points. It notifies no one.
+import { tsOfKey } from '#rules/points.js';
+import { DAY } from '#rules/time.js';
+import { foldPoints, unsettledOf } from '#rules/trips/fold.js';
+import { tailOf, tripsOf } from '#rules/trips/trips.js';
+import { markTrusted, putPoint } from '../points/points.js';
+import { POINTS_PER_CHECKPOINT, putCheckpoint, refold } from './checkpoints.js';
+import { leaveChore, stretchOf } from './chores.js';
+import { devicesOf, tripsMemo } from './memo.js';
+import { currentMemo } from './rebuild.js';
+import { keyOf, putSettled, showStops } from './records.js';
+import { rememberTrips, retell } from './retell.js';
+import { putGrowingTrip, replaceTrips } from './tripRows.js';
 
-const GROWING = [
-    'lastTs',
-    'distanceKm',
-    'maxSpeedKph',
-    'points',
-    'events',
-    'estimated',
-    'startLat',
-    'startLon',
-    'endLat',
-    'endLon',
-];
-const TRIP = {
-    table: 'trips',
-    columns: ['vehicleId', 'key', 'id', 'day', 'startTs', 'closed', 'category', 'purpose', ...GROWING],
-    key: ['vehicleId', 'key'],
-    update: GROWING,
-};
-const NO_LABEL = { category: null, purpose: null };
+// Enough for a full batch at 1 Hz and the leg after it. What takes more is left to the background.
+const POINTS_PER_REPAIR = 4800;
 
-function putTrip(tx, vehicle, trip, id, label) {
-    const day = localDate(trip.startTs, vehicle.timeZone);
-    // Not a spread: adding fields to one costs more than measuring the point did.
-    const row = Object.assign({ id, vehicleId: vehicle.id, day }, trip, label);
-    tx.put(TRIP, row, id);
-    return row;
+const isSameTrip = (a, b) => keyOf(a) === keyOf(b);
+const isUnchanged = (stored, trip) =>
+    ['source', 'lastTs', 'distanceKm', 'idleSeconds'].every((field) => stored[field] === trip[field]);
+
+/** The usual case, which reads nothing: a trip starts or grows. Returns null if one has ended, or is gone. */
+function growTrips(tx, vehicle, trips) {
+    const memo = tripsMemo(vehicle);
+    const pairs = trips.map((trip) => [trip, memo.trips.find((stored) => isSameTrip(stored, trip))]);
+    const onlyGrows = ([trip, stored]) => (stored?.closed ? isUnchanged(stored, trip) : !trip.closed);
+    if (!pairs.every(onlyGrows) || pairs.filter(([, stored]) => stored).length < memo.trips.length) return null;
+    return pairs.map(([trip, stored]) => (stored?.closed ? stored : putGrowingTrip(tx, vehicle, trip, stored)));
 }
 
-const totalKm = (trips) => trips.reduce((km, trip) => km + trip.distanceKm, 0);
+async function showTrips(tx, vehicle, settled, unsettled) {
+    const memo = tripsMemo(vehicle);
+    const legs = [...memo.tail, ...settled, ...unsettled];
+    const fromTs = Math.min(...legs.map(({ startTs }) => startTs));
+    if (fromTs <= memo.lastSeamTs) return retellOrLeave(tx, vehicle, { fromTs, toTs: tsOfKey(memo.fold.key) });
 
-/** Replaces the stored trips keyed from `fromKey` and below `untilKey`. Ids and labels pass to the new ones. */
-async function replaceTrips(tx, vehicle, trips, fromKey, untilKey = Number.MAX_SAFE_INTEGER) {
-    const range = tx.db
-        .deleteFrom('trips')
-        .where('vehicleId', '=', vehicle.id)
-        .where('key', '>=', fromKey)
-        .where('key', '<', untilKey);
-    const stored = await range.returningAll().execute();
-    const rows = matchTrips(stored, trips).map(({ trip, id, sources }) =>
-        putTrip(tx, vehicle, trip, id ?? randomUUID(), inheritLabel(sources)),
-    );
-    for (const pruned of stored.filter((trip) => trip.startTs <= pointsMemo(vehicle).acceptsAfter)) {
-        const heir = rows.find((row) => row.key === pruned.key);
-        if (heir) await moveKeptRoute(tx, pruned.id, heir.id);
-    }
-    tripsMemo(vehicle).trackedKm += totalKm(rows) - totalKm(stored);
-    tripsMemo(vehicle).openTripId = rows.find((row) => !row.closed)?.id ?? tripsMemo(vehicle).openTripId;
-    await refreshTotals(
-        tx,
-        vehicle.id,
-        [...stored, ...rows].filter((row) => row.closed).map((row) => row.day),
-    );
+    const trips = tripsOf(legs);
+    const ids = memo.trips.map(({ id }) => id);
+    const rows = growTrips(tx, vehicle, trips) ?? (await replaceTrips(tx, vehicle, ids, trips));
+    if (settled.length) memo.tail = tailOf([...memo.tail, ...settled]);
+    rememberTrips(memo, unsettled, rows);
     return rows;
 }
 
-/** The usual case, which reads nothing: the trip under way grows, or the vehicle stays parked. */
+async function retellOrLeave(tx, vehicle, stretch) {
+    const { rows, left } = await retell(tx, vehicle, stretch);
+    if (left) leaveChore(tx, vehicle, { kind: 'retell', ...left });
+    return rows;
+}
+
 async function append(tx, vehicle, points) {
     const memo = tripsMemo(vehicle);
-    const start = memo.fold;
-    const { state, trips, verdicts, speeding } = foldPoints(start, points, vehicle);
+    const found = foldPoints(memo.fold, points, devicesOf(vehicle));
     for (const point of points) {
-        point.trusted = verdicts.get(point.key) ?? false;
+        point.trusted = found.verdicts.get(point.key) ?? false;
+        found.verdicts.delete(point.key);
         putPoint(tx, point);
     }
-    const revised = [];
-    for (const verdict of verdicts) if (verdict[0] <= start.key) revised.push(verdict);
-    if (revised.length) await markTrusted(tx, vehicle.id, revised);
+    if (found.verdicts.size) await markTrusted(tx, vehicle.id, [...found.verdicts]);
 
-    memo.fold = state;
+    memo.fold = found.state;
     memo.sinceCheckpoint += points.length;
     if (memo.sinceCheckpoint >= POINTS_PER_CHECKPOINT) {
-        putCheckpoint(tx, vehicle.id, state);
+        putCheckpoint(tx, vehicle.id, memo.fold);
         memo.sinceCheckpoint = 0;
     }
 
-    const [before, after] = [openTrip(start), openTrip(state)];
-    if (trips.length || before?.key !== after?.key || before?.startTs !== after?.startTs) {
-        return {
-            speeding,
-            trips: await replaceTrips(tx, vehicle, after ? [...trips, after] : trips, firstOpenKey(start)),
-        };
+    putSettled(tx, vehicle.id, found);
+    const { legs, stops, stoppedAt } = unsettledOf(memo.fold, { now: tx.now });
+    if (stops.length || memo.stops.length) await showStops(tx, vehicle, stops, { settled: found.stops });
+    return { trips: await showTrips(tx, vehicle, found.legs, legs), stoppedAt };
+}
+
+/** One chore for each run of keys, so that nothing is folded between two that lie far apart. */
+function leaveRepairs(tx, vehicle, keys) {
+    let chore = null;
+    for (const key of keys) {
+        if (chore && tsOfKey(key) - tsOfKey(chore.toKey) < DAY) chore.toKey = key;
+        else leaveChore(tx, vehicle, (chore = { kind: 'refold', fromKey: key, toKey: key }));
     }
-    if (!after) return { speeding, trips: [] };
-    memo.trackedKm += after.distanceKm - before.distanceKm;
-    return { speeding, trips: [putTrip(tx, vehicle, after, memo.openTripId, NO_LABEL)] };
 }
 
 async function repair(tx, vehicle, points) {
     for (const point of points) putPoint(tx, point);
-    const { start, state, isComplete, trips, verdicts, changed, speeding } = await refold(
-        tx,
-        vehicle,
-        points[0].key,
-        points.at(-1).key,
-    );
-    await markTrusted(tx, vehicle.id, changed);
-    for (const point of points) point.trusted = verdicts.get(point.key) ?? false;
+    const waiting = tripsMemo(vehicle).chores.filter(({ kind }) => kind === 'refold');
+    const isAwaited = (key) => waiting.some(({ fromKey, toKey }) => key >= fromKey && key <= toKey);
+    let keys = points.map(({ key }) => key).filter((key) => !isAwaited(key));
+    const trips = [];
 
-    if (isComplete) tripsMemo(vehicle).fold = state;
-    const open = isComplete && openTrip(state);
-    const untilKey = isComplete ? undefined : firstOpenKey(state);
-    return {
-        speeding,
-        trips: await replaceTrips(tx, vehicle, open ? [...trips, open] : trips, firstOpenKey(start), untilKey),
-    };
+    for (let budget = POINTS_PER_REPAIR; keys.length > 0 && budget > 0;) {
+        const done = await refold(tx, vehicle, { fromKey: keys[0], toKey: keys[0] }, budget);
+        const stretch = stretchOf(done);
+        const nextKey = done.end.key + 1;
+        if (done.isDone) trips.push(...(await retellOrLeave(tx, vehicle, stretch)));
+        else leaveChore(tx, vehicle, { kind: 'refold', fromKey: nextKey, toKey: nextKey, sinceTs: stretch.fromTs });
+        keys = keys.filter((key) => key >= nextKey);
+        budget -= Math.max(POINTS_PER_CHECKPOINT, done.used);
+    }
+    leaveRepairs(tx, vehicle, keys);
+    return trips;
 }
 
-/** Stores new points, sorted by key, and marks each as `trusted` or not. Returns the `trips` and `speeding` they touched. */
-export const deriveTrips = (tx, vehicle, points) =>
-    (points[0].key > tripsMemo(vehicle).fold.key ? append : repair)(tx, vehicle, points);
+/**
+ * Stores new points, sorted by key, and what follows from them. Returns the stored `trips`, walks and gaps that they
+ * touched, and `stoppedAt`, since when the newest of them show the vehicle standing.
+ */
+export async function deriveTrips(tx, vehicle, points) {
+    const newestKey = currentMemo(tx, vehicle).fold.key;
+    if (points[0].key > newestKey) return append(tx, vehicle, points);
+
+    const repaired = await repair(
+        tx,
+        vehicle,
+        points.filter(({ key }) => key <= newestKey),
+    );
+    const fresh = points.filter(({ key }) => key > newestKey);
+    const { trips, stoppedAt } = fresh.length ? await append(tx, vehicle, fresh) : { trips: [], stoppedAt: null };
+    return { trips: [...new Map([...repaired, ...trips].map((trip) => [trip.id, trip])).values()], stoppedAt };
+}

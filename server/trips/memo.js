@@ -1,12 +1,27 @@
-import { NO_POINTS } from '#rules/trips.js';
+import { NO_POINTS } from '#rules/trips/fold.js';
 import { memoPart } from '../state/memo.js';
 
-export const tripsMemo = memoPart('trips', () => ({
+export const freshMemo = () => ({
     fold: NO_POINTS,
     sinceCheckpoint: 0,
-    openTripId: null,
     trackedKm: 0,
-}));
+    // What lets an in-order point read nothing: the stored legs, trips and stops that it may still change.
+    tail: [],
+    trips: [],
+    stops: [],
+    lastSeamTs: 0,
+    // `{since, kind}` of each device before the present one, and since when that has been fitted.
+    formerDevices: [],
+    deviceSince: 0,
+    chores: [],
+});
 
-/** What all of a vehicle's trips add up to. */
+export const tripsMemo = memoPart('trips', freshMemo);
+
+/** What all of a vehicle's counted trips add up to. */
 export const trackedKmOf = (vehicle) => tripsMemo(vehicle).trackedKm;
+
+export function devicesOf(vehicle) {
+    const { formerDevices, deviceSince } = tripsMemo(vehicle);
+    return [...formerDevices, { since: deviceSince, kind: vehicle.deviceKind }];
+}

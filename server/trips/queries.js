@@ -1,51 +1,83 @@
-import { isUnderWay } from '#rules/trips.js';
+import { isUnderWay } from '#rules/trips/trips.js';
 import { newestFirst } from '../db/paging.js';
+import { namePlaces } from '../landmarks/naming.js';
+import { tripsBetween } from './overlap.js';
+import { neighbourOf, pausesIn } from './seams.js';
+import { seamsOf } from './retell.js';
+import { countedStops } from './stops.js';
 import { withinDays } from './totals.js';
 import { traceTrip } from './tracing.js';
 
-/** Adds `startPlace` and `endPlace` to stored trips. */
-export async function withPlaces(places, trips) {
+/** Adds `startPlace` and `endPlace` to stored trips. A name that a person typed comes first. */
+export async function withPlaces(context, trips) {
     // A trip usually starts where the last one ended, so each place is named once.
     const ends = new Map();
-    const keyOf = (lat, lon) => {
-        const key = `${lat} ${lon}`;
-        if (lat != null) ends.set(key, { lat, lon });
+    const keyOf = (vehicleId, lat, lon) => {
+        const key = `${vehicleId} ${lat} ${lon}`;
+        if (lat != null) ends.set(key, { vehicleId, lat, lon });
         return key;
     };
-    const keys = trips.map((trip) => [keyOf(trip.startLat, trip.startLon), keyOf(trip.endLat, trip.endLon)]);
-    const names = await places.describe([...ends.values()]);
-    const nameOf = new Map([...ends.keys()].map((key, index) => [key, names[index]]));
+    const keys = trips.map(({ vehicleId, startLat, startLon, endLat, endLon }) => [
+        keyOf(vehicleId, startLat, startLon),
+        keyOf(vehicleId, endLat, endLon),
+    ]);
+    const places = await (context.describe?.([...ends.values()]) ?? namePlaces(context, [...ends.values()]));
+    const placeOf = new Map([...ends.keys()].map((key, index) => [key, places[index]]));
+    const named = (key, name) => (name ? { ...placeOf.get(key), name } : (placeOf.get(key) ?? null));
     return trips.map((trip, index) => {
-        const [startPlace, endPlace] = keys[index].map((key) => nameOf.get(key) ?? null);
-        return Object.assign({ startPlace, endPlace }, trip);
+        const [start, end] = keys[index];
+        return Object.assign({ startPlace: named(start, trip.startName), endPlace: named(end, trip.endName) }, trip);
     });
 }
 
 export function toTrip(row, now) {
-    const { key, closed, ...trip } = row;
+    const { key, closed, choice, ...trip } = row;
     const underWay = isUnderWay(row, now);
-    return { ...trip, endTs: underWay ? null : row.lastTs, underWay, estimated: Boolean(row.estimated) };
+    return {
+        ...trip,
+        endTs: underWay ? null : row.lastTs,
+        underWay,
+        estimated: Boolean(row.estimated),
+        excluded: Boolean(row.excluded),
+        distanceUnknown: Boolean(row.distanceUnknown),
+    };
 }
 
 /** A range of times takes every trip that overlaps it, whole. */
-export async function listTrips({ store, places }, vehicleId, { from, to, fromDay, toDay, ...page }) {
-    const all = store.db.selectFrom('trips').where('vehicleId', '=', vehicleId);
-    let query = withinDays(all.selectAll(), fromDay, toDay);
+export async function listTrips(context, vehicleId, { from, to, fromDay, toDay, include, ...page }) {
+    const { store } = context;
+    let query = withinDays(store.db.selectFrom('trips').selectAll().where('vehicleId', '=', vehicleId), fromDay, toDay);
+    if (include !== 'all') query = query.where('excluded', '=', 0);
     if (to != null) query = query.where('startTs', '<=', to);
     if (from != null) {
-        const straddling = await all
-            .select('startTs')
-            .where('startTs', '<', from)
-            .orderBy('startTs', 'desc')
-            .limit(1)
-            .executeTakeFirst();
+        const straddling = await tripsBetween(store, [vehicleId], { from, to: from }).executeTakeFirst();
         query = query.where('startTs', '>=', straddling?.startTs ?? from).where('lastTs', '>=', from);
     }
     const rows = await newestFirst(query, ['startTs', 'id'], page).execute();
-    return (await withPlaces(places, rows)).map((row) => toTrip(row, store.now));
+    return (await withPlaces(context, rows)).map((row) => toTrip(row, store.now));
 }
 
-export async function getTrip({ store, places }, row) {
-    const [trip] = await withPlaces(places, [row]);
-    return { ...toTrip(trip, store.now), ...(await traceTrip(store, row)) };
+/** The untracked gaps that no one has claimed, oldest first. */
+export const gapsBetween = (store, vehicleId, from, to) =>
+    tripsBetween(store, [vehicleId], { from, to }).where('source', '=', 'gap').where('excluded', '=', 1).execute();
+
+/** Where a trip can be split, what it can be joined to, and where a person has done so. */
+async function seamsAround(context, trip) {
+    const { store } = context;
+    const splits = (await seamsOf(store, trip.vehicleId, trip.startTs, trip.lastTs)).filter(
+        ({ kind }) => kind === 'split',
+    );
+    return {
+        stops: await countedStops(context, await pausesIn(store, trip), { withPlaces: true }),
+        previousId: (await neighbourOf(store, trip, 'previous'))?.id ?? null,
+        nextId: (await neighbourOf(store, trip, 'next'))?.id ?? null,
+        splitBefore: splits.some(({ startTs }) => startTs < trip.startTs),
+        splitAfter: splits.some(({ lastTs }) => lastTs > trip.lastTs),
+    };
+}
+
+export async function getTrip(context, row) {
+    const [trip] = await withPlaces(context, [row]);
+    const { store } = context;
+    return { ...toTrip(trip, store.now), ...(await traceTrip(store, row)), ...(await seamsAround(context, row)) };
 }

@@ -30,7 +30,14 @@ async function kept(user, car) {
     const trips = await Promise.all((await car.trips()).map(({ id }) => user.get(`/trips/${id}`)));
     const [report] = await user.get(`/reports/mileage?from=2026-01-01&to=2026-12-31&vehicleId=${car.id}`);
     return {
-        trips: trips.map((trip) => ({ ...trip, id: null, vehicleId: null })),
+        trips: trips.map((trip) => ({
+            ...trip,
+            id: null,
+            vehicleId: null,
+            previousId: null,
+            nextId: null,
+            stops: trip.stops.length,
+        })),
         totals: [report.trips, report.distanceKm.toFixed(6)],
         odometerKm: (await car.status()).odometerKm.toFixed(6),
     };
@@ -73,16 +80,17 @@ for (const hasIgnition of [true, false]) {
         const startTs = world.now - 20 * DAY;
         const drive = northbound(startTs, 500);
         drive[0].event = 'ignition_on';
-        // With the wire this starts a second trip; without it, the late points join the two.
+        // With the wire, this starts a second trip until the late points show that the first never stopped.
         drive[250].event = 'ignition_on';
         const routeLengths = async () => (await kept(owner, car)).trips.map(({ route }) => route.length);
         await car.report(drive.slice(0, 20), drive.slice(250));
         await pruneOldPoints(world.store, startTs + 10 * MINUTE);
-        assert.deepEqual(await routeLengths(), [250, 20]);
+        assert.deepEqual(await routeLengths(), hasIgnition ? [250, 20] : [270]);
 
         await car.report(drive.slice(20, 250), { ts: startTs + DAY, engine: 'off' });
-        const whole = hasIgnition ? [250, 250] : [500];
+        const whole = [500];
         assert.deepEqual(await routeLengths(), whole);
+        await world.advance();
         await pruneOldPoints(world.store, world.now);
         assert.deepEqual([await storedTimes(owner, car), await routeLengths()], [[], whole]);
     });

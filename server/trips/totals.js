@@ -1,7 +1,9 @@
 // Sums of ended trips by day and by month, so that a report reads a few rows a vehicle however long its range.
 import { sql } from 'kysely';
 import { DAY, localDate, monthStart, plusDays, plusMonths } from '#rules/time.js';
+import { groupBy } from '../places/groupBy.js';
 
+const REDATED_AT_ONCE = 100;
 const SUMS = ['distanceKm', 'businessKm', 'personalKm', 'commuteKm', 'idleSeconds', 'trips'];
 const TOTAL = {
     table: 'totals',
@@ -32,18 +34,12 @@ export function withinDays(query, fromDay, toDay) {
 
 const monthEnd = (date) => plusDays(plusMonths(monthStart(date), 1), -1);
 
-function addTo(sets, key, value) {
-    if (!sets.has(key)) sets.set(key, new Set());
-    sets.get(key).add(value);
-}
-
 async function refreshMonth(tx, month, trips) {
-    const [daysOf, sumsByVehicle] = [new Map(), new Map()];
-    for (const { vehicleId, day } of trips) addTo(daysOf, vehicleId, day);
+    const tripsOf = groupBy(trips, ({ vehicleId }) => vehicleId);
     const ended = tx.db
         .selectFrom('trips')
         .select(['vehicleId', 'day', ...TRIP_AS_TOTAL])
-        .where(tx.anyOf('vehicleId', [...daysOf.keys()]))
+        .where(tx.anyOf('vehicleId', [...tripsOf.keys()]))
         .where('closed', '=', 1)
         .where('excluded', '=', 0);
     const byDay = tx.db
@@ -51,14 +47,14 @@ async function refreshMonth(tx, month, trips) {
         .select(['vehicleId', 'day'])
         .select(sumsOf)
         .groupBy(['vehicleId', 'day']);
-    for (const row of await byDay.execute()) addTo(sumsByVehicle, row.vehicleId, row);
+    const sumsByVehicle = groupBy(await byDay.execute(), ({ vehicleId }) => vehicleId);
 
-    for (const [vehicleId, days] of daysOf) {
-        const sums = [...(sumsByVehicle.get(vehicleId) ?? [])];
+    for (const [vehicleId, own] of tripsOf) {
+        const sums = sumsByVehicle.get(vehicleId) ?? [];
         const put = (span, period, rows) =>
             tx.put(TOTAL, { vehicleId, span, period, ...addUp(rows) }, `${vehicleId} ${span} ${period}`);
         put('month', month, sums);
-        for (const day of days)
+        for (const day of new Set(own.map((trip) => trip.day)))
             put(
                 'day',
                 day,
@@ -69,8 +65,7 @@ async function refreshMonth(tx, month, trips) {
 
 /** Adds up again the days that these trips, of any vehicles, belong to. Each needs its `vehicleId` and `day`. */
 export async function refreshTotalsOf(tx, trips) {
-    const byMonth = new Map();
-    for (const trip of trips) addTo(byMonth, monthStart(trip.day), trip);
+    const byMonth = groupBy(trips, ({ day }) => monthStart(day));
     for (const [month, within] of byMonth) await refreshMonth(tx, month, within);
 }
 
@@ -80,19 +75,25 @@ export const refreshTotals = (tx, vehicleId, days) =>
         days.map((day) => ({ vehicleId, day })),
     );
 
-export async function redateTrips(tx, vehicleId, timeZone) {
-    const days = [];
-    for (const trip of await tx.db
+/** Gives a page of trips the days of the vehicle's time zone. Returns the key to go on after, or null. */
+export async function redateTrips(tx, { id, timeZone }, afterKey) {
+    const trips = await tx.db
         .selectFrom('trips')
-        .select(['id', 'day', 'startTs'])
-        .where('vehicleId', '=', vehicleId)
-        .execute()) {
+        .select(['id', 'key', 'vehicleId', 'day', 'startTs'])
+        .where('vehicleId', '=', id)
+        .where('key', '>', afterKey)
+        .orderBy('key')
+        .limit(REDATED_AT_ONCE)
+        .execute();
+    const moved = [];
+    for (const trip of trips) {
         const day = localDate(trip.startTs, timeZone);
         if (day === trip.day) continue;
         await tx.db.updateTable('trips').set({ day }).where('id', '=', trip.id).execute();
-        days.push(trip.day, day);
+        moved.push(trip, { ...trip, day });
     }
-    await refreshTotals(tx, vehicleId, days);
+    await refreshTotalsOf(tx, moved);
+    return trips.length === REDATED_AT_ONCE ? trips.at(-1).key : null;
 }
 
 /** Splits a range into whole months and the days left over at each end. */

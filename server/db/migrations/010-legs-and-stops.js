@@ -51,6 +51,16 @@ export async function up(db, { createTable, createIndex, addColumn }) {
         trips: 'text',
     });
     await createIndex('corrections', ['vehicleId', 'lastTs']);
+    await createTable('keptPoints', { vehicleId: 'text vehicles', key: 'long', data: 'bytes' }, { key: IN_ORDER.key });
+    for (const column of ['startTs', 'lastTs']) {
+        await addColumn('keptRoutes', column, 'long?');
+        const time = sql.ref(column);
+        await sql`update "keptRoutes" set ${time} = (select ${time} from trips where trips.id = "keptRoutes".id)`.execute(
+            db,
+        );
+    }
+
+    await db.deleteFrom('checkpoints').execute();
     await createTable('rebuilds', { id: 'text vehicles', askedAt: 'long' });
     await createTable('derivations', { id: 'int' });
 }

@@ -49,15 +49,21 @@ test('each route declares what the roles call for', async (t) => {
 for (const [role, granted] of Object.entries(GRANTED)) {
     test(`a lender’s ${role} is let into the routes of that role, and no others`, async (t) => {
         const world = await testServer(t);
-        const { lender, pathOf } = await furnishedLender(world);
+        const { lender, car, pathOf } = await furnishedLender(world);
         const person = await invited(world, lender, role);
         const routes = (await routeTable(world)).filter((route) => GRANTED.manager.includes(shouldNeed(route)));
         assert.ok(routes.length > 80);
+        // A route that takes many vehicles can judge only a body that names them.
+        const body = { vehicleIds: [car.id], name: 'Brakes', everyKm: 9000, category: 'business' };
         const wrong = [];
         for (const route of routes.sort((a, b) => turnOf(a) - turnOf(b))) {
             const { status } = await (route.path === '/events'
                 ? world.events(person)
-                : person.request(route.method, pathOf(route)));
+                : person.request(
+                      route.method,
+                      pathOf(route),
+                      route.bodyFields.includes('vehicleIds') ? body : undefined,
+                  ));
             const isGranted = granted.includes(IN_EFFECT[route.name] ?? shouldNeed(route));
             if (status >= 500 || isGranted === (status === 403)) wrong.push(`${route.name} gave ${status}`);
         }

@@ -20,6 +20,7 @@ const COLUMNS = {
     frequency: ['Repeats'],
 };
 const REQUIRED = [Object.keys(VEHICLE_COLUMNS), 'borrowerName', 'borrowerPhone', 'amountDue', 'nextDueDate'];
+const LOANS_AT_ONCE = 40;
 const SPELLINGS = new Map([
     ['everytwoweeks', 'biweekly'],
     ['every2weeks', 'biweekly'],
@@ -67,7 +68,7 @@ async function addLoans(store, { account, user }, entries) {
             for (const vehicle of free) await openLoan(tx, { vehicle, lender, user }, entryOf.get(vehicle.id));
             return free;
         });
-    });
+    }, LOANS_AT_ONCE);
     return { added: added.length };
 }
 

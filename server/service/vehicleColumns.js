@@ -1,7 +1,7 @@
 // How a row of an imported file names a vehicle that has already been added.
 import { squeeze } from '#rules/names.js';
+import { nextStep } from '../chunks.js';
 import { readSerial } from '../spreadsheets/cells.js';
-import { mapPaced } from '../spreadsheets/pacing.js';
 
 export const VEHICLE_COLUMNS = {
     deviceSerial: ['Serial', 'Serial number'],
@@ -11,20 +11,28 @@ export const VEHICLE_COLUMNS = {
 // The first of these that a row fills in decides.
 const NAMES = { deviceSerial: 'serial', plate: 'plate', nickname: 'name' };
 
+const VEHICLES_AT_ONCE = 1000;
+
+async function vehiclesByName({ db }, accountId) {
+    const page = db.selectFrom('vehicles').select(['id', ...Object.keys(NAMES)]).where('accountId', '=', accountId).orderBy('id').limit(VEHICLES_AT_ONCE);
+    const byName = new Map();
+    let vehicles = await page.execute();
+    while (vehicles.length) {
+        for (const vehicle of vehicles) {
+            for (const column of Object.keys(NAMES).filter((name) => vehicle[name])) {
+                const key = `${column} ${squeeze(vehicle[column])}`;
+                byName.set(key, byName.has(key) ? 'several' : vehicle);
+            }
+        }
+        await nextStep();
+        vehicles = await page.where('id', '>', vehicles.at(-1).id).execute();
+    }
+    return byName;
+}
+
 /** Returns the function that finds the one vehicle that a row means, or says why there is none. */
 export async function vehicleFinder(store, accountId) {
-    const vehicles = await store.db
-        .selectFrom('vehicles')
-        .select(['id', ...Object.keys(NAMES)])
-        .where('accountId', '=', accountId)
-        .execute();
-    const byName = new Map();
-    await mapPaced(vehicles, (vehicle) => {
-        for (const column of Object.keys(NAMES).filter((name) => vehicle[name])) {
-            const key = `${column} ${squeeze(vehicle[column])}`;
-            byName.set(key, byName.has(key) ? 'several' : vehicle);
-        }
-    });
+    const byName = await vehiclesByName(store, accountId);
     return (cells) => {
         const column = Object.keys(NAMES).find((name) => cells[name]);
         if (!column) return { problem: 'Give the vehicle’s serial, plate or name' };

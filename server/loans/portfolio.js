@@ -2,7 +2,7 @@
 import { sql } from 'kysely';
 import { LOAN_STATES } from '#rules/loans.js';
 import { IS_PENDING } from '../commands/lifecycle.js';
-import { hasWords } from '../service/wordSearch.js';
+import { hasWord, wordsOf } from '../service/wordSearch.js';
 import { upToDate } from './ledger.js';
 import { loansWithUndeliveredNotice } from './reminders.js';
 
@@ -51,7 +51,7 @@ function matching({ db }, lender, { q, sort }) {
         .selectFrom('loans')
         .$if(Boolean(q) || sort === 'vehicle', withVehicles)
         .where('orgId', '=', lender.id)
-        .where(hasWords(SEARCHED, withPlainPhones));
+        .where((eb) => eb.and(wordsOf(withPlainPhones).map((word) => hasWord(SEARCHED, word))));
 }
 
 function inState(lender, state) {

@@ -10,7 +10,7 @@ import { openLogbooks } from './logbook.js';
 import { standingOf } from './outlook.js';
 import { latestRecord } from './records.js';
 
-const VEHICLES_AT_ONCE = 40;
+const VEHICLES_AT_ONCE = 25;
 // Older records decide nothing, so a long history is measured over several checks.
 const OLDER_MEASURED_AT_ONCE = 5;
 

@@ -6,11 +6,11 @@ import { toCost } from '#rules/serviceRecords.js';
 import { localDate } from '#rules/time.js';
 import { visibleVehicles } from '../access/sight.js';
 import { inChunks } from '../chunks.js';
-import { hasWords } from './wordSearch.js';
+import { hasWord, wordsOf } from './wordSearch.js';
 import { withOutlooks } from './outlook.js';
 
-const ITEMS = { table: 'serviceItems', vehicleId: 'listed.vehicleId', searched: sql`listed.name || ' ' || nickname` };
-const COSTS = { table: 'serviceCosts', vehicleId: 'listed.id', searched: sql`nickname` };
+const ITEMS = { table: 'serviceItems', vehicleId: 'listed.vehicleId', name: sql`listed.name` };
+const COSTS = { table: 'serviceCosts', vehicleId: 'listed.id', name: sql`''` };
 const ORDERS = {
     vehicle: sql`lower(nickname)`,
     name: sql`lower(listed.name)`,
@@ -18,28 +18,26 @@ const ORDERS = {
     costPerKm: sql`cents / ("distanceKm" + 1)`,
 };
 
-function rowsInScope(store, user, { table, vehicleId, searched }, { groupId, q, sort }) {
-    const inGroup = store.db
-        .selectFrom('groupVehicles')
-        .select('vehicleId')
-        .where('groupId', '=', groupId ?? '');
-    return (
-        store.db
-            .selectFrom(`${table} as listed`)
-            .$if(Boolean(q) || sort === 'vehicle', (rows) => rows.innerJoin('vehicles', 'vehicles.id', vehicleId))
-            .where(
-                'listed.accountId',
-                'in',
-                user.accounts.map(({ id }) => id),
-            )
-            // Asking about each vehicle costs more than the rest of the query, so it is done only where it can matter.
-            .$if(
-                user.accounts.some(({ limited }) => limited),
-                (rows) => rows.where(vehicleId, 'in', visibleVehicles(store, user).select('vehicles.id')),
-            )
-            .$if(Boolean(groupId), (rows) => rows.where(vehicleId, 'in', inGroup))
-            .$if(Boolean(q), (rows) => rows.where(hasWords(sql`${searched} || ' ' || coalesce(plate, '')`, q)))
-    );
+function rowsInScope(store, user, { table, vehicleId, name }, { groupId, q, sort }) {
+    const accountIds = user.accounts.map(({ id }) => id);
+    let rows = store.db.selectFrom(`${table} as listed`).where('listed.accountId', 'in', accountIds);
+    if (sort === 'vehicle') rows = rows.innerJoin('vehicles', 'vehicles.id', vehicleId);
+    // Asking about each vehicle costs more than the rest of the query, so it is done only where it can matter.
+    if (user.accounts.some(({ limited }) => limited))
+        rows = rows.where(vehicleId, 'in', visibleVehicles(store, user).select('vehicles.id'));
+    if (groupId)
+        rows = rows.where(
+            vehicleId,
+            'in',
+            store.db.selectFrom('groupVehicles').select('vehicleId').where('groupId', '=', groupId),
+        );
+
+    const vehicles = store.db.selectFrom('vehicles').select('id').where('accountId', 'in', accountIds);
+    for (const word of wordsOf(q)) {
+        const named = vehicles.where(hasWord(sql`nickname || ' ' || coalesce(plate, '')`, word));
+        rows = rows.where((eb) => eb.or([eb(vehicleId, 'in', named), hasWord(name, word)]));
+    }
+    return rows;
 }
 
 function pageOf(rows, { sort, descending, limit, offset }) {

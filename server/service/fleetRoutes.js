@@ -8,6 +8,7 @@ import {
     serviceListQuery,
     serviceScopeQuery,
 } from '#rules/schemas/service.js';
+import { inChunks } from '../chunks.js';
 import { listFleetCosts, listFleetItems, summarizeFleet } from './fleet.js';
 import { addPlan, deletePlan, editPlan, extendPlan, getPlan, plansWithCounts } from './plans.js';
 import { recordsCsv } from './recordExport.js';
@@ -41,11 +42,14 @@ export function fleetRoutes(api, store) {
     recordImportRoute(api, store);
 }
 
+const chosenVehicles = (request) =>
+    inChunks([...new Set(request.body.vehicleIds)], (vehicleIds) => request.vehicleIds({ vehicleIds }));
+
 export function planRoutes(api, store) {
     for (const path of ['/service-plans', '/service-items']) {
         const schema = { body: planSchema, summary: 'Give many vehicles one plan' };
         api.post(path, { needs: 'manage', across: true, schema }, async (request) =>
-            addPlan(store, request.body, await request.vehicleIds(request.body)),
+            addPlan(store, request.body, await chosenVehicles(request)),
         );
     }
     api.get('/service-plans', { needs: 'manage' }, ({ account }) =>
@@ -59,6 +63,6 @@ export function planRoutes(api, store) {
     api.post(
         '/service-plans/:id/vehicles',
         { needs: 'manage', schema: { body: planVehiclesSchema } },
-        async (request) => extendPlan(store, request.subject, await request.vehicleIds(request.body)),
+        async (request) => extendPlan(store, request.subject, await chosenVehicles(request)),
     );
 }

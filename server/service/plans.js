@@ -2,6 +2,7 @@
 import { randomUUID } from 'node:crypto';
 import { NEEDS_INTERVAL } from '#rules/schemas/service.js';
 import { isSameWork } from '#rules/service.js';
+import { inChunks } from '../chunks.js';
 import { notFound, refuseFields } from '../refusal.js';
 import { changeLogbooks } from './due.js';
 import { addItem, deleteItem, MOST_ITEMS } from './items.js';
@@ -51,9 +52,11 @@ async function findOrAddPlan(tx, accountId, { name, everyKm = null, everyMonths 
 
 /** Vehicles of several accounts get a plan in each. `id` is that of the first to gain a vehicle, or null. */
 export async function addPlan(store, interval, vehicleIds) {
-    const owners = store.db.selectFrom('vehicles').select('accountId').distinct().where(store.anyOf('id', vehicleIds));
+    const owners = await inChunks(vehicleIds, (ids) =>
+        store.db.selectFrom('vehicles').select('accountId').distinct().where(store.anyOf('id', ids)).execute(),
+    );
     let [id, added] = [null, 0];
-    for (const { accountId } of await owners.execute()) {
+    for (const accountId of new Set(owners.map((owner) => owner.accountId))) {
         const plan = await store.write((tx) => findOrAddPlan(tx, accountId, interval));
         const gained = (await extendPlan(store, plan, vehicleIds)).added;
         added += gained;

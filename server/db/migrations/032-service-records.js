@@ -40,7 +40,8 @@ async function createTables(db, { createTable, createIndex, addColumn }) {
     await addColumn('serviceItems', 'planId', 'text?');
     for (const column of ['startKm', 'urgency']) await addColumn('serviceItems', column, 'real', 0);
     for (const column of ['isKmEstimated', 'isDateAssumed']) await addColumn('serviceItems', column, 'int', 0);
-    await createIndex('serviceItems', ['accountId', 'urgency', 'id', 'vehicleId']);
+    await createIndex('serviceItems', ['accountId', 'urgency', 'id', 'vehicleId', 'name']);
+    await createIndex('vehicles', ['accountId', 'id', 'nickname', 'plate'], { name: 'vehicles_searched' });
     await createIndex('serviceItems', ['planId', 'vehicleId']);
 }
 

@@ -60,7 +60,7 @@ export default function ReadingSheet({ vehicle, onClose }) {
                 />
             </Grid>
             {Boolean(errors.when || values.when) && !values.clock && (
-                <Choice label={errors.when ?? 'When that day'} options={MOMENTS} {...field('when')} error={null} />
+                <Choice label="When that day" options={MOMENTS} {...field('when')} />
             )}
             <Toggle
                 label="The odometer was replaced"

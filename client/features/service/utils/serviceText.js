@@ -2,6 +2,8 @@ import { countOf, formatDistance, toKm } from '#rules/units.js';
 import { colors } from '@/constants/theme';
 import { formatDate } from '@/utils/dates';
 
+const WORTH_EXPLAINING_KM = 20;
+
 export const STATE_LOOKS = {
     fine: { text: 'Fine', icon: 'checkmark-circle', color: colors.good },
     soon: { text: 'Due soon', icon: 'time', color: colors.warning },
@@ -42,7 +44,7 @@ export function whenDone({ date, km, isKmEstimated }, units) {
 
 /** Says so when the distance is not counted from the odometer on the record. */
 export function recountOf({ everyKm, lastDoneKm, startKm }, units) {
-    if (everyKm == null || Math.abs(lastDoneKm - startKm) < toKm(1, units)) return null;
+    if (everyKm == null || Math.abs(lastDoneKm - startKm) < WORTH_EXPLAINING_KM) return null;
     return `Its record’s ${formatDistance(lastDoneKm, units, 0)} does not fit today’s odometer, so the distance driven since is counted.`;
 }
 

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { HOUR, MINUTE, SECOND } from '#rules/time.js';
-import { assertHas, cruise, everyTenSeconds, oneCar, trip, typesOf } from '../testing/scenes.js';
+import { assertHas, cruise, everyTenSeconds, north, oneCar, trip, typesOf } from '../testing/scenes.js';
 
 const SPEED = { type: 'speed', params: { limitKph: 100 } };
 const NIGHTS = { type: 'after_hours', params: { start: '22:00', end: '06:00', days: [0, 1, 2, 3, 4, 5, 6] } };
@@ -29,6 +29,18 @@ test('exactly the limit is not speeding, and a gap over 60 s restarts the count'
     await car.report(atSpeeds(world.now - 2 * HOUR, 100, 100, 100, 100, 100));
     await car.report(atSpeeds(world.now - HOUR, 115, 115, 115), atSpeeds(world.now - HOUR + 81 * SECOND, 115, 115));
     assert.deepEqual(await alerts(), []);
+});
+
+test('20 min at 150 km/h with a fix every 2 min is one alert', async (t) => {
+    const { world, car, alerts } = await withRule(t, SPEED, { device: { kind: 'phone' } });
+    for (let step = 0; step <= 10; step++)
+        await car.report({
+            ts: world.now - HOUR + step * 2 * MINUTE,
+            ...north(step * 5),
+            speedKph: 150,
+            accuracyM: 10,
+        });
+    assert.deepEqual(await alerts(), ['speed']);
 });
 
 test('speeding that arrives backwards still fires exactly once', async (t) => {

@@ -1,5 +1,4 @@
 import { sql } from 'kysely';
-import { compareNames } from '#rules/names.js';
 import { daysBetween, monthStart, plusDays, plusMonths } from '#rules/time.js';
 import { inChunks } from '../chunks.js';
 import { addUp, sumsOf, totalsBetween } from '../trips/totals.js';
@@ -7,25 +6,16 @@ import { addUp, sumsOf, totalsBetween } from '../trips/totals.js';
 const LONGEST_DAILY_CHART = 62;
 const NOTHING = addUp([]);
 
-export async function namedVehicles(store, ids) {
-    const vehicles = await store.db
-        .selectFrom('vehicles')
-        .select(['id', 'nickname', 'plate', 'timeZone'])
-        .where(store.anyOf('id', ids))
+/** A row for each of a few hundred `vehicles` at most. */
+export async function mileageByVehicle(store, vehicles, { from, to }) {
+    const ids = vehicles.map(({ id }) => id);
+    const rows = await totalsBetween(store, ids, { from, to })
+        .select('vehicleId')
+        .select(sumsOf)
+        .groupBy('vehicleId')
         .execute();
-    return vehicles.sort((a, b) => compareNames(a.nickname, b.nickname));
-}
-
-export async function mileageByVehicle(store, ids, range) {
-    const rows = await inChunks(ids, (chunk) =>
-        totalsBetween(store, chunk, range).select('vehicleId').select(sumsOf).groupBy('vehicleId').execute(),
-    );
     const sums = new Map(rows.map((row) => [row.vehicleId, row]));
-    return (await namedVehicles(store, ids)).map(({ id, nickname }) => ({
-        vehicleId: id,
-        nickname,
-        ...(sums.get(id) ?? NOTHING),
-    }));
+    return vehicles.map(({ id, nickname }) => ({ vehicleId: id, nickname, ...(sums.get(id) ?? NOTHING) }));
 }
 
 /** One row for each day of a short range, or each month of a long one, with or without driving. */

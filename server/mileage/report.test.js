@@ -1,9 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import Papa from 'papaparse';
 import { HOUR } from '#rules/time.js';
 import { formatSpeed } from '#rules/units.js';
-import { assertHas, assertNear, oneCar, trip } from '../testing/scenes.js';
+import { csvRows, drive, HOME } from '../testing/mileage.js';
+import { assertHas, assertNear, north, oneCar, trip } from '../testing/scenes.js';
 
 test('a report covers its dates inclusively, over whole months and the days around them', async (t) => {
     const { world, owner, car } = await oneCar(t);
@@ -39,7 +39,7 @@ test('the CSV is a mileage log in the user’s units and the vehicle’s time, w
     await owner.patch(`/trips/${(await car.trips())[0].id}`, { category: 'business', purpose: 'Café, "urgent"' });
     const { headers, body } = await owner.request('GET', '/reports/mileage?from=2026-03-01&to=2026-03-04&format=csv');
     assert.match(headers['content-type'], /^text\/csv/);
-    const [{ From, To, ...row }, ...others] = Papa.parse(body, { header: true, skipEmptyLines: true }).data;
+    const [{ From, To, ...row }, ...others] = csvRows(body);
     assert.ok(From && To);
     assert.deepEqual(others, []);
     assert.deepEqual(row, {
@@ -53,14 +53,41 @@ test('the CSV is a mileage log in the user’s units and the vehicle’s time, w
         'Start odometer (mi)': '1009.9',
         'End odometer (mi)': '1014.9',
         'Distance (mi)': '4.97',
+        Tolls: '',
+        Parking: '',
+        Source: 'Tracked',
     });
+});
+
+test('a report narrows to a group or to vehicles, and counts idling', async (t) => {
+    const { world, owner, car } = await oneCar(t);
+    const [van2, van10] = [
+        await world.addVehicle(owner, { nickname: 'Van 2' }),
+        await world.addVehicle(owner, { nickname: 'Van 10' }),
+    ];
+    await van2.report(
+        drive(world.now - 2 * HOUR, HOME, HOME).map((point) => ({ ...point, speedKph: 0 })),
+        trip(world.now - HOUR, 1),
+    );
+    const group = await owner.post('/groups', { name: 'Vans', vehicleIds: [van10.id, van2.id] });
+    const report = async (scope) =>
+        (await owner.get(`/reports/mileage?from=2026-03-01&to=2026-03-04&${scope}`)).map((row) => [
+            row.nickname,
+            row.idleSeconds,
+        ]);
+    assert.deepEqual(await report(`groupId=${group.id}`), [
+        ['Van 2', 600],
+        ['Van 10', 0],
+    ]);
+    assert.deepEqual(await report(`vehicleId=${van10.id},${car.id}`), [
+        ['Family car', 0],
+        ['Van 10', 0],
+    ]);
 });
 
 test('a top speed of 142 km/h reads as 88 mph', async (t) => {
     const { world, car } = await oneCar(t);
-    await car.report(
-        trip(world.now - HOUR, 1).map((point, index) => (index === 2 ? { ...point, speedKph: 142 } : point)),
-    );
+    await car.report(drive(world.now - HOUR, HOME, north(142 / 6)).map((point) => ({ ...point, speedKph: 142 })));
     assert.equal(formatSpeed((await car.trips())[0].maxSpeedKph, 'mi'), '88 mph');
 });
 
@@ -72,8 +99,8 @@ test('the totals file has a row for each vehicle, in the user’s units', async 
     await owner.patch('/me', { units: 'mi' });
     const csv = await owner.get('/reports/mileage?from=2026-03-01&to=2026-03-31&format=csv&rows=vehicles');
     assert.deepEqual(csv.trim().split('\r\n'), [
-        'Vehicle,Plate,From,To,Trips,Distance (mi),Business (mi),Personal (mi),Unmarked (mi)',
-        `"'=Van",AB 1,2026-03-01,2026-03-31,2,6.21,4.97,0,1.24`,
-        'Spare,,2026-03-01,2026-03-31,0,0,0,0,0',
+        'Vehicle,Plate,From,To,Trips,Distance (mi),Business (mi),Personal (mi),Unmarked (mi),Commute (mi),Idle (min)',
+        `"'=Van",AB 1,2026-03-01,2026-03-31,2,6.21,4.97,0,1.24,0,0`,
+        'Spare,,2026-03-01,2026-03-31,0,0,0,0,0,0,0',
     ]);
 });

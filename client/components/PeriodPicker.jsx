@@ -1,14 +1,13 @@
-import Choice from './Choice';
 import Column from './Column';
 import DateField from './DateField';
+import Filters from './Filters';
 import Grid from './Grid';
 
 /** Shows a `usePeriod`: its named periods, and two dates for any other. */
 export default function PeriodPicker({ period: { names, name, from, to, error, choose } }) {
     return (
         <Column>
-            <Choice
-                hideLabel
+            <Filters
                 label="Period"
                 options={[...names, 'Custom'].map((text) => [text, text])}
                 value={name}

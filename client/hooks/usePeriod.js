@@ -1,7 +1,7 @@
 import { router, useLocalSearchParams } from 'expo-router';
 import { useState } from 'react';
 import { check } from '#rules/schemas/fields.js';
-import { reportQuery } from '#rules/schemas/queries.js';
+import { periodQuery } from '#rules/schemas/reports.js';
 import { monthStart, plusDays, plusMonths } from '#rules/time.js';
 
 /** The usual periods, as inclusive dates. */
@@ -22,7 +22,9 @@ function periodsUpTo(today) {
 export function usePeriod(names, today) {
     const [choice, setChoice] = useState(useLocalSearchParams());
     const periods = periodsUpTo(today);
-    const name = [...names, 'Custom'].includes(choice.period) ? choice.period : names[0];
+    // A link may name a period that this screen does not offer, and gives its dates too.
+    const fallback = choice.period === 'Custom' || choice.from ? 'Custom' : names[0];
+    const name = names.includes(choice.period) ? choice.period : fallback;
     const { from, to } = periods[name] ?? choice;
 
     function choose(changes) {
@@ -38,6 +40,6 @@ export function usePeriod(names, today) {
         from,
         to,
         choose,
-        error: name === 'Custom' ? check(reportQuery, { from, to }).fields : undefined,
+        error: name === 'Custom' ? check(periodQuery, { from, to }).fields : undefined,
     };
 }

@@ -3,7 +3,9 @@ import { parseISO } from 'date-fns/parseISO';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Rect } from 'react-native-svg';
+import { unmarkedKmOf } from '#rules/marking.js';
 import { formatDistance } from '#rules/units.js';
+import { CATEGORY_LOOKS } from '@/constants/categories';
 import { colors, space } from '@/constants/theme';
 import { useWidth } from '@/hooks/useWidth';
 import { useUnits } from '@/services/session';
@@ -14,9 +16,12 @@ import Row from '../Row';
 
 const HEIGHT = 130;
 const PARTS = [
-    ['Business', colors.accentText, (row) => row.businessKm],
-    ['Personal', colors.info, (row) => row.personalKm],
-    ['Unmarked', colors.muted, (row) => row.distanceKm - row.businessKm - row.personalKm],
+    ...Object.entries(CATEGORY_LOOKS).map(([category, { name, color }]) => [
+        name,
+        color,
+        (row) => row[`${category}Km`],
+    ]),
+    ['Unmarked', colors.muted, unmarkedKmOf],
 ];
 
 const WHOLE = [['Distance', colors.accentText, (row) => row.distanceKm]];
@@ -30,7 +35,7 @@ export default function DistanceChart({ rows }) {
     const [pointed, setPointed] = useState(null);
     const tallest = rows.reduce((best, row) => (row.distanceKm > best.distanceKm ? row : best));
     const shown = rows[pointed] ?? tallest;
-    const parts = rows.some((row) => row.businessKm + row.personalKm > 0) ? PARTS : WHOLE;
+    const parts = rows.some((row) => row.businessKm + row.personalKm + row.commuteKm > 0) ? PARTS : WHOLE;
     const slot = width / rows.length;
     const barWidth = Math.min(44, slot * 0.72);
     const heightOf = (km) => Math.max(0, (km / (tallest.distanceKm || 1)) * HEIGHT);

@@ -1,5 +1,4 @@
-import { router } from 'expo-router';
-import { memo } from 'react';
+import { CATEGORIES } from '#rules/marking.js';
 import { countOf, formatDistance } from '#rules/units.js';
 import Card from '@/components/Card';
 import Label from '@/components/Label';
@@ -7,28 +6,26 @@ import ProgressBar from '@/components/ProgressBar';
 import Row from '@/components/Row';
 import { space } from '@/constants/theme';
 import { useUnits } from '@/services/session';
+import { formatIdle } from '../utils/totals';
 
-function MileageRow({ row: { vehicleId, nickname, distanceKm, businessKm, personalKm, trips }, longestKm, from, to }) {
+export default function MileageRow({ row, longestKm, onPress }) {
     const units = useUnits();
-    const shares = Object.entries({ business: businessKm, personal: personalKm })
-        .filter(([, km]) => km > 0)
-        .map(([category, km]) => `${formatDistance(km, units)} ${category}`);
-    const openTrips = () =>
-        router.push({ pathname: `/vehicles/${vehicleId}/trips`, params: { period: 'Custom', from, to } });
+    const shares = CATEGORIES.filter((category) => row[`${category}Km`] > 0).map(
+        (category) => `${formatDistance(row[`${category}Km`], units, 1)} ${category}`,
+    );
+    const idling = row.idleSeconds ? [`${formatIdle(row.idleSeconds)} idling`] : [];
     return (
-        <Card role="link" style={{ gap: space.small }} onPress={openTrips}>
+        <Card role="link" style={{ gap: space.small }} onPress={onPress}>
             <Row>
                 <Label kind="strong" lines={1} style={{ flex: 1 }}>
-                    {nickname}
+                    {row.nickname}
                 </Label>
-                <Label kind="strong">{formatDistance(distanceKm, units)}</Label>
+                <Label kind="strong">{formatDistance(row.distanceKm, units, 1)}</Label>
             </Row>
-            <ProgressBar label="Against the vehicle that drove most" share={distanceKm / (longestKm || 1)} />
+            <ProgressBar label="Against the vehicle that drove most" share={row.distanceKm / (longestKm || 1)} />
             <Label kind="caption" dim>
-                {[countOf(trips, 'trip'), ...shares].join(' · ')}
+                {[countOf(row.trips, 'trip'), ...shares, ...idling].join(' · ')}
             </Label>
         </Card>
     );
 }
-
-export default memo(MileageRow);

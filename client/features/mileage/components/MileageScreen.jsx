@@ -1,75 +1,82 @@
 import { router, useFocusEffect } from 'expo-router';
 import { useCallback, useMemo, useState } from 'react';
-import { toDateString } from '#rules/time.js';
-import { countOf } from '#rules/units.js';
+import { StyleSheet, View } from 'react-native';
 import Button from '@/components/Button';
+import Column from '@/components/Column';
 import Loaded from '@/components/Loaded';
-import PeriodPicker from '@/components/PeriodPicker';
 import Screen from '@/components/Screen';
 import Section from '@/components/Section';
-import Tile from '@/components/Tile';
-import { colors, size } from '@/constants/theme';
-import { useFleetBeat } from '@/hooks/useFleetBeat';
-import { useFleetFilter } from '@/hooks/useFleetFilter';
-import { usePeriod } from '@/hooks/usePeriod';
-import { useResource } from '@/hooks/useResource';
-import { useFleet } from '@/services/fleet';
+import ImportTripsButton from '@/features/trips/components/ImportTripsButton';
+import { useLayout } from '@/hooks/useLayout';
 import { reload } from '@/services/queries';
+import { useUnits } from '@/services/session';
+import { useFleetReport } from '../hooks/useFleetReport';
+import { RECENT_PERIODS, useReportChoice } from '../hooks/useReportChoice';
+import { addUp, vehicleTable } from '../utils/totals';
 import ExportSheet from './ExportSheet';
+import MileageLinks from './MileageLinks';
 import MileageRow from './MileageRow';
 import MileageSummary from './MileageSummary';
+import ReportFilters from './ReportFilters';
 
-const PERIODS = ['30 days', 'This month', 'Last month', 'This year', 'Last year'];
 const refresh = () => reload(/^\/reports/);
+const keyOf = (row) => row.vehicleId;
 
 export default function MileageScreen() {
-    const now = useFleetBeat();
-    const due = useFleetFilter(
-        useFleet((state) => state.vehicles),
-        now,
-    ).counts.service;
-    const period = usePeriod(PERIODS, toDateString(now));
-    const { from, to } = period;
+    const units = useUnits();
+    const { isWide } = useLayout();
     const [isExporting, setIsExporting] = useState(false);
-    const report = useResource('/reports/mileage', { from, to }, { enabled: !period.error });
-    const rows = useMemo(() => [...(report.data ?? [])].sort((a, b) => b.distanceKm - a.distanceKm), [report.data]);
+    const choice = useReportChoice(RECENT_PERIODS);
+    const { whole, rows } = useFleetReport('/reports/mileage', choice);
+    const total = useMemo(() => whole.data && addUp(whole.data), [whole.data]);
+    const longestKm = useMemo(() => rows.reduce((most, row) => Math.max(most, row.distanceKm), 0), [rows]);
     useFocusEffect(useCallback(() => void refresh(), []));
 
+    const openTrips = ({ vehicleId }) =>
+        router.push(choice.linkTo(`/vehicles/${vehicleId}/trips`, { vehicleId: null, groupId: null }));
+    const table = { ...vehicleTable(rows.length > 1 ? total : null, units), rows, keyOf, onRowPress: openTrips };
     const list = {
         data: rows,
-        keyExtractor: (row) => row.vehicleId,
-        renderItem: ({ item }) => <MileageRow row={item} longestKm={rows[0].distanceKm} from={from} to={to} />,
+        keyExtractor: keyOf,
+        renderItem: ({ item }) => <MileageRow row={item} longestKm={longestKm} onPress={() => openTrips(item)} />,
     };
     return (
         <Screen
             note="Trips and service"
             title="Mileage"
-            width={size.list}
             onRefresh={refresh}
-            list={list}
+            {...(isWide ? { table } : { list })}
             actions={
-                <Button
-                    icon="download-outline"
-                    title="Export CSV"
-                    disabled={Boolean(period.error)}
-                    onPress={() => setIsExporting(true)}
-                />
+                <>
+                    <ImportTripsButton iconOnly={!isWide} />
+                    <Button
+                        iconOnly={!isWide}
+                        icon="download-outline"
+                        title="Export CSV"
+                        disabled={!choice.isValid}
+                        onPress={() => setIsExporting(true)}
+                    />
+                </>
             }
         >
-            <Tile
-                role="link"
-                title="Service, all vehicles"
-                note={due ? `Due on ${countOf(due, 'vehicle')}` : 'Nothing is due'}
-                icon="build"
-                color={due ? colors.warning : colors.good}
-                onPress={() => router.push('/service')}
-            />
-            <PeriodPicker period={period} />
-            {!period.error && (
-                <Loaded query={report}>{() => <MileageSummary rows={rows} from={from} to={to} />}</Loaded>
-            )}
+            <ReportFilters choice={choice} />
+            <Column style={isWide && styles.beside}>
+                <View style={isWide && styles.links}>
+                    <MileageLinks total={total} linkTo={choice.linkTo} />
+                </View>
+                <Column grow={isWide}>
+                    {choice.isValid && (
+                        <Loaded query={whole}>{() => <MileageSummary total={total} query={choice.query} />}</Loaded>
+                    )}
+                </Column>
+            </Column>
             {rows.length > 0 && <Section title="By vehicle" />}
-            {isExporting && <ExportSheet from={from} to={to} onClose={() => setIsExporting(false)} />}
+            {isExporting && <ExportSheet query={choice.query} onClose={() => setIsExporting(false)} />}
         </Screen>
     );
 }
+
+const styles = StyleSheet.create({
+    beside: { flexDirection: 'row-reverse' },
+    links: { width: '30%', minWidth: 280 },
+});

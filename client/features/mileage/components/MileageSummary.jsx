@@ -1,4 +1,4 @@
-import { daysBetween, toDateString } from '#rules/time.js';
+import { formatPeriod } from '#rules/taxLogText.js';
 import { formatDistance, formatNumber } from '#rules/units.js';
 import Card from '@/components/Card';
 import DistanceChart from '@/components/charts/DistanceChart';
@@ -7,39 +7,30 @@ import Label from '@/components/Label';
 import Loaded from '@/components/Loaded';
 import Row from '@/components/Row';
 import Stat from '@/components/Stat';
+import { space } from '@/constants/theme';
 import { useResource } from '@/hooks/useResource';
-import { serverNow } from '@/services/serverClock';
 import { useUnits } from '@/services/session';
-import { formatDate } from '@/utils/dates';
+import { formatIdle } from '../utils/totals';
 
-export default function MileageSummary({ rows, from, to }) {
+export default function MileageSummary({ total, query }) {
     const units = useUnits();
-    const chart = useResource('/reports/mileage/chart', { from, to });
-    const sum = (column) => rows.reduce((total, row) => total + row[column], 0);
-    const days = daysBetween(from, [to, toDateString(serverNow())].sort()[0]) + 1;
-    const stats =
-        sum('businessKm') + sum('personalKm') > 0
-            ? [
-                  ['Business', formatDistance(sum('businessKm'), units)],
-                  ['Personal', formatDistance(sum('personalKm'), units)],
-              ]
-            : [
-                  ['A day', formatDistance(sum('distanceKm') / Math.max(1, days), units)],
-                  ['Vehicles driven', formatNumber(rows.filter((row) => row.trips > 0).length)],
-              ];
+    const chart = useResource('/reports/mileage/chart', query);
     return (
         <Card>
-            <Column gap={0}>
-                <Label kind="caption" dim>{`${formatDate(from)} to ${formatDate(to)}`}</Label>
-                <Label kind="figure">{formatDistance(sum('distanceKm'), units)}</Label>
-            </Column>
             <Row spread wrap>
-                {stats.map(([label, value]) => (
-                    <Stat key={label} label={label} value={value} />
-                ))}
-                <Stat label="Trips" value={formatNumber(sum('trips'))} />
+                <Column gap={0}>
+                    <Label kind="caption" dim>
+                        {formatPeriod(query.from, query.to)}
+                    </Label>
+                    <Label kind="figure">{formatDistance(total.distanceKm, units, 1)}</Label>
+                </Column>
+                <Row wrap gap={space.gutter + space.small} rowGap={space.small} style={{ flexShrink: 1 }}>
+                    <Stat label="Business" value={formatDistance(total.businessKm, units, 1)} />
+                    <Stat label="Trips" value={formatNumber(total.trips)} />
+                    <Stat label="Idling" value={formatIdle(total.idleSeconds)} />
+                </Row>
             </Row>
-            {sum('distanceKm') > 0 ? (
+            {total.distanceKm > 0 ? (
                 <Loaded query={chart}>{(periods) => <DistanceChart rows={periods} />}</Loaded>
             ) : (
                 <Label dim>Nothing was driven in this period.</Label>

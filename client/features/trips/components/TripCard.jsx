@@ -1,62 +1,78 @@
 import { router } from 'expo-router';
-import { memo } from 'react';
 import { StyleSheet } from 'react-native';
 import { formatDuration } from '#rules/time.js';
-import { countOf, formatDistance, formatSpeed } from '#rules/units.js';
+import { countOf } from '#rules/units.js';
 import Card from '@/components/Card';
-import Column from '@/components/Column';
+import Icon from '@/components/Icon';
 import Label from '@/components/Label';
 import Pill from '@/components/Pill';
 import Row from '@/components/Row';
 import Touchable from '@/components/Touchable';
 import { colors, space } from '@/constants/theme';
+import SwipeToMark from '@/features/marking/components/SwipeToMark';
 import { useUnits } from '@/services/session';
-import { isIdling, placesOf, timesOf } from '../utils/tripText';
-import CategoryChips from './CategoryChips';
+import { distanceOf, isMarkable, placesOf, timesOf, topSpeedOf } from '../utils/tripText';
+import TripMark from './TripMark';
+import TripPills from './TripPills';
 
-function TripCard({ trip, timeZone, stoppedFor }) {
+function factsOf(trip, units) {
+    const duration = formatDuration(trip.lastTs - trip.startTs);
+    if (trip.excluded) return `Not counted · ${duration}`;
+    const top = topSpeedOf(trip, units);
+    const isCalm = trip.source === 'tracked' && trip.events === 0;
+    return [duration, top && `Top ${top}`, isCalm && 'No events'].filter(Boolean).join(' · ');
+}
+
+/** A long press starts a selection, and while there is one a tap adds to it. */
+export default function TripCard({ trip, timeZone, marker, selection }) {
     const units = useUnits();
+    const canMark = Boolean(marker) && isMarkable(trip);
+    const isSelecting = canMark && selection.chosen.length > 0;
+    const isSelected = selection.has(trip);
+    const toggle = () => selection.toggle(trip);
+    const pressing = isSelecting
+        ? { role: 'checkbox', 'aria-checked': isSelected, onPress: toggle }
+        : { role: 'link', onPress: () => router.push(`/trips/${trip.id}`) };
     return (
-        <Column>
-            <Card isActive={trip.underWay} style={styles.card}>
-                <Touchable role="link" style={styles.summary} onPress={() => router.push(`/trips/${trip.id}`)}>
-                    <Row spread>
-                        <Label kind="strong">{timesOf(trip, timeZone)}</Label>
-                        <Label kind="value">{isIdling(trip) ? 'Idling' : formatDistance(trip.distanceKm, units)}</Label>
-                    </Row>
-                    <Label dim>{placesOf(trip, units)}</Label>
-                    <Row wrap gap={6}>
-                        {trip.underWay && <Pill icon="navigate" color={colors.good} text="Under way" />}
-                        <Pill icon="time-outline" text={formatDuration(trip.lastTs - trip.startTs)} />
-                        {!isIdling(trip) && (
-                            <Pill icon="speedometer-outline" text={`Top ${formatSpeed(trip.maxSpeedKph, units)}`} />
+        <SwipeToMark enabled={canMark && !isSelecting} onMark={(category) => marker.markOne(trip, category)}>
+            <Card isActive={trip.underWay || isSelected} style={[styles.card, trip.excluded && styles.uncounted]}>
+                <Touchable style={styles.summary} onLongPress={canMark ? toggle : undefined} {...pressing}>
+                    <Row gap={space.small}>
+                        {isSelecting && (
+                            <Icon name={isSelected ? 'checkbox' : 'square-outline'} color={colors.accentText} />
                         )}
-                        <Pill
-                            icon={trip.events ? 'warning' : 'checkmark'}
-                            color={trip.events ? colors.warning : colors.dim}
-                            text={countOf(trip.events, 'event')}
-                        />
-                        {trip.estimated && <Pill icon="ellipsis-horizontal" color={colors.warning} text="Estimated" />}
+                        <Label kind="strong" dim={trip.excluded} style={styles.times}>
+                            {timesOf(trip, timeZone)}
+                        </Label>
+                        <Label kind="strong" dim={trip.excluded}>
+                            {distanceOf(trip, units)}
+                        </Label>
                     </Row>
+                    <Label dim={trip.excluded}>{placesOf(trip, units)}</Label>
+                    <Row wrap gap={6} rowGap={space.tight}>
+                        <Label kind="caption" dim>
+                            {factsOf(trip, units)}
+                        </Label>
+                        {trip.events > 0 && (
+                            <Pill icon="warning" color={colors.warning} text={countOf(trip.events, 'event')} />
+                        )}
+                        <TripPills trip={trip} />
+                    </Row>
+                    {trip.purpose ? (
+                        <Label kind="caption" lines={2}>
+                            {trip.purpose}
+                        </Label>
+                    ) : null}
                 </Touchable>
-                <Row>
-                    <CategoryChips trip={trip} />
-                    <Label kind="caption" dim lines={2} style={styles.purpose}>
-                        {trip.purpose}
-                    </Label>
-                </Row>
+                <TripMark trip={trip} marker={marker} />
             </Card>
-            {stoppedFor != null && (
-                <Label kind="caption" dim center>{`Stopped for ${formatDuration(stoppedFor)}`}</Label>
-            )}
-        </Column>
+        </SwipeToMark>
     );
 }
 
-export default memo(TripCard);
-
 const styles = StyleSheet.create({
-    card: { gap: space.tight, paddingBottom: space.small },
-    summary: { gap: 6 },
-    purpose: { flex: 1, textAlign: 'right' },
+    card: { gap: 0, paddingTop: space.gap, paddingBottom: space.small },
+    uncounted: { backgroundColor: 'transparent', borderStyle: 'dashed', borderColor: colors.fillStrong },
+    summary: { gap: space.tight, paddingBottom: space.tight },
+    times: { flex: 1 },
 });

@@ -22,8 +22,8 @@ export default function TripMap({ route, markers, scrubbed }) {
     return (
         <BaseMap
             label="Map of the route"
-            initialBounds={bounds}
-            style={[styles.map, { height: isWide ? height - 140 : 320 }]}
+            bounds={bounds}
+            style={[styles.map, { height: isWide ? Math.max(320, height - 400) : 260 }]}
         >
             {stretches.map(({ points, isGap }) => (
                 <MapLine

@@ -1,5 +1,3 @@
-import { speedAt } from '#rules/meter.js';
-
 /** A route as runs of fixes, each drawn solid or, across a gap, dashed. */
 export function toStretches(route) {
     const stretches = [];
@@ -10,8 +8,14 @@ export function toStretches(route) {
     return stretches;
 }
 
-/** Gives a speed to fixes whose device reported none. */
-export const withSpeeds = (route) => route.map((fix, index) => ({ ...fix, speedKph: speedAt(fix, route[index - 1]) }));
-
 export const nearestIndex = (route, ts) =>
     route.reduce((best, fix, index) => (Math.abs(fix.ts - ts) < Math.abs(route[best].ts - ts) ? index : best), 0);
+
+/** What to draw of a trip: its route, or where only its ends are known, a gap between them. */
+export function lineOf({ route, startTs, lastTs, startLat, startLon, endLat, endLon }) {
+    if (route.length > 1 || startLat == null || endLat == null) return route;
+    return [
+        { ts: startTs, lat: startLat, lon: startLon, gap: false },
+        { ts: lastTs, lat: endLat, lon: endLon, gap: true },
+    ];
+}

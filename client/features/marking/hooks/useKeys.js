@@ -1,0 +1,2 @@
+/** Phones have no keys; see the web's twin of this file. */
+export function useKeys() {}

@@ -1,7 +1,10 @@
 import { lastKeyAt, pointKey } from '#rules/points.js';
 import { DAY } from '#rules/time.js';
-import { isUnderWay } from '#rules/trips.js';
-import { hourlyVoltage, lastPointsAt, readPoints, toTelemetry } from '../points/points.js';
+import { TRAIL_SPAN } from '#rules/timeline.js';
+import { inChunks } from '../chunks.js';
+import { hourlyVoltage, readPoints, toTelemetry } from '../points/points.js';
+
+const TRAIL = { fixes: 150, vehiclesAtOnce: 10 };
 
 export async function listTelemetry(store, vehicleId, { from, to, before, beforeId, limit }) {
     const bounds = [
@@ -16,42 +19,17 @@ export async function listTelemetry(store, vehicleId, { from, to, before, before
 /** The last seven days, as one mean for each hour that has a reading. */
 export const voltageHistory = (store, vehicleId) => hourlyVoltage(store, vehicleId, store.now - 7 * DAY);
 
-/** Where each vehicle was at a time, by its last believed fix. Vehicles that had none yet are left out. */
-export async function positionsAt(store, vehicleIds, time) {
-    const latest = (eb, table, column, upTo) =>
-        eb
-            .selectFrom(`${table} as earlier`)
-            .select('earlier.key')
-            .whereRef('earlier.vehicleId', '=', 'vehicles.id')
-            .where(`earlier.${column}`, '<=', upTo)
-            .orderBy(`earlier.${column}`, 'desc')
-            .limit(1);
-    const rows = await store.db
-        .selectFrom('vehicles')
-        .leftJoin('trips', (join) =>
-            join
-                .onRef('trips.vehicleId', '=', 'vehicles.id')
-                .on('trips.key', '=', (eb) => latest(eb, 'trips', 'startTs', time)),
-        )
-        .select(['vehicles.id as vehicleId', 'lastTs', 'closed'])
-        .where(store.anyOf('vehicles.id', vehicleIds))
-        .execute();
-    const tripOf = new Map(rows.map((row) => [row.vehicleId, row]));
-    return (await lastPointsAt(store, vehicleIds, time, 'trusted')).map(
-        ({ vehicleId, ts: fixAt, lat, lon, speedKph, heading }) => {
-            const { lastTs, closed } = tripOf.get(vehicleId);
-            const isDriving = lastTs != null && (time < lastTs || isUnderWay({ closed, lastTs }, time));
-            const hasParkedSince = lastTs != null && !isDriving && fixAt <= lastTs;
-            return {
-                vehicleId,
-                fixAt,
-                lat,
-                lon,
-                heading,
-                speedKph: hasParkedSince ? 0 : (speedKph ?? 0),
-                engine: isDriving ? 'running' : 'off',
-                stoppedAt: isDriving ? null : lastTs,
-            };
-        },
-    );
+async function trailOf(store, vehicleId, time) {
+    const range = {
+        after: pointKey(time - TRAIL_SPAN) - 1,
+        upTo: lastKeyAt(time),
+        limit: TRAIL.fixes,
+        newestFirst: true,
+    };
+    const believed = (await readPoints(store, vehicleId, range)).filter(({ trusted }) => trusted);
+    return { vehicleId, points: believed.reverse().map(({ ts, lat, lon }) => ({ ts, lat, lon })) };
 }
+
+/** Each vehicle's believed fixes of the minutes up to a time, oldest first. */
+export const trailsAt = (store, vehicleIds, time) =>
+    inChunks(vehicleIds, (ids) => Promise.all(ids.map((id) => trailOf(store, id, time))), TRAIL.vehiclesAtOnce);

@@ -54,13 +54,15 @@ test('each of Austin’s 321 buses is found at its last position', async (t) => 
     await ui.button('Show all').click();
     const drawn = () =>
         ui.pins.evaluateAll((pins) =>
-            pins.reduce((count, pin) => count + Number(/^(\d+) vehicles$/.exec(pin.ariaLabel)?.[1] ?? 1), 0),
+            pins
+                .filter((pin) => pin.ariaLabel)
+                .reduce((count, pin) => count + Number(/^(\d+) vehicles:/.exec(pin.ariaLabel)?.[1] ?? 1), 0),
         );
     await expect.poll(drawn).toBe(321);
     assert.ok((await ui.pins.count()) < 150);
 
     for (const { nickname, plate, points } of buses) {
-        await fill(ui, { 'Search by name or plate': plate });
+        await fill(ui, { 'Vehicle, plate or place': plate });
         await expect
             .poll(() => pinPlace(ui.pin(nickname)), { message: nickname, intervals: [20] })
             .toEqual(placeOf(points.at(-1)));

@@ -1,3 +1,4 @@
+import { countOf, formatNumber } from '#rules/units.js';
 import { colors } from './theme';
 
 /** How each state of a vehicle looks, on cards, pills, rows and pins. */
@@ -6,5 +7,9 @@ export const ACTIVITY_LOOKS = {
     idling: { label: 'Idling', icon: 'power', color: colors.warning },
     parked: { label: 'Parked', icon: 'car', color: colors.info },
     offline: { label: 'Offline', icon: 'cloud-offline', color: colors.muted },
-    alarm: { label: 'Alarm', icon: 'warning', color: colors.dangerText },
+    alarm: { label: 'Alarm', icon: 'warning', color: colors.dangerText, isNoun: true },
 };
+
+/** "1,000 moving", "2 alarms". */
+export const countLook = (count, { label, isNoun }) =>
+    isNoun ? countOf(count, label.toLowerCase()) : `${formatNumber(count)} ${label.toLowerCase()}`;

@@ -1,16 +1,16 @@
 import { StyleSheet, View } from 'react-native';
 import { colors, mapDisc } from '@/constants/theme';
 import Icon from '../Icon';
-import { MapPin } from './drawing';
+import LaidOutPin from './LaidOutPin';
 
 /** A small round mark on the map, such as a trip's start or an event. */
 export default function MapDot({ icon, color, ...pin }) {
     return (
-        <MapPin side={30} look={`${icon} ${color}`} {...pin}>
+        <LaidOutPin side={30} look={`${icon} ${color}`} {...pin}>
             <View style={[styles.dot, { backgroundColor: color }]}>
                 <Icon name={icon} size={14} color={colors.ground} />
             </View>
-        </MapPin>
+        </LaidOutPin>
     );
 }
 

@@ -10,7 +10,7 @@ export { default as MapCanvas } from './native/NativeCanvas';
  * of them, taken again when `label` or `look` changes. A higher `rank`, from 0, lies on top; keep it for the few.
  */
 export function MapPin({ side = PIN_SIDE, rank = 0, ...pin }) {
-    const form = [side, pin.name, pin.note, pin.isNameAbove].join();
+    const form = [side, pin.name, pin.note, pin.isNameAbove, Boolean(pin.onPress)].join();
     useShape({ kind: 'pin', rank: Math.max(0, rank), form, props: { ...pin, side } });
     return null;
 }

@@ -69,7 +69,7 @@ export function MapPin({
     // Letting go of a drag that began on a pin is not a press.
     const pressing = onPress
         ? { onClick: (event) => (event.detail === 0 || !map.dragging.moved()) && onPress() }
-        : { role: 'img' };
+        : { role: label ? 'img' : 'none' };
     return createPortal(
         <Frame
             className="map-pin"

@@ -15,7 +15,7 @@ export function useTiles() {
 
 /** Whether any part of the bounds has streets. */
 export function hasStreetsIn(tiles, bounds) {
-    const areas = tiles?.streets ? (tiles.streets.areas ?? [tiles.streets.bounds]) : [];
+    const areas = tiles?.streets?.areas ?? [];
     return areas.some(([west, south, east, north]) => {
         const middle = (bounds.west + bounds.east) / 2;
         const turn = lonNear(middle, (west + east) / 2) - middle;

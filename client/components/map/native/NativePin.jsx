@@ -9,8 +9,8 @@ import { toCoordinate } from './regions';
 const PICTURE_MS = 500;
 
 /** The marker's size, all of which takes presses, and how far down in it the place is. */
-function boxOf({ side, name, note, isNameAbove }) {
-    const half = Math.max(side, PIN_SIDE) / 2;
+function boxOf({ side, name, note, isNameAbove, onPress }) {
+    const half = Math.max(side, onPress ? PIN_SIDE : 0) / 2;
     const words = name ? nameSize(name, note) : { width: 0, height: 0 };
     const reach = Math.max(half, side / 2 + words.height);
     return { width: Math.max(2 * half, words.width), height: half + reach, placeY: isNameAbove ? reach : half };

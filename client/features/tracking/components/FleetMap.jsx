@@ -1,7 +1,8 @@
 import { router } from 'expo-router';
-import { useEffect, useEffectEvent, useMemo, useRef, useState } from 'react';
-import { FlatList, StyleSheet } from 'react-native';
+import { useMemo, useState } from 'react';
+import { FlatList, Keyboard, StyleSheet } from 'react-native';
 import { boundsOf } from '#rules/geo.js';
+import { activityOf } from '#rules/status.js';
 import { countOf } from '#rules/units.js';
 import Button from '@/components/Button';
 import BaseMap from '@/components/map/BaseMap';
@@ -9,51 +10,41 @@ import { ZOOM } from '@/components/map/tiles';
 import Sheet from '@/components/Sheet';
 import { useStatus } from '@/hooks/useVehicle';
 import { statusOf } from '@/services/fleet';
-import { buildScene, isOneSpot } from '../utils/scene';
-import ClusterPin from './ClusterPin';
-import FenceCircles from './FenceCircles';
+import { useFleetCamera } from '../hooks/useFleetCamera';
+import { isOneSpot } from '../utils/scene';
 import FleetRow from './FleetRow';
-import VehiclePin from './VehiclePin';
+import FleetShapes from './FleetShapes';
 
 const openDashboard = (id) => router.push(`/vehicles/${id}`);
 
-/** Which pins there are is worked out at each `beat`; between beats each pin follows its own vehicle. */
-export default function FleetMap({ vehicles, beat, past, followedId, onUnfollow, cover }) {
-    const map = useRef(null);
+function placesOf(vehicles, statusAt, now) {
+    const places = [];
+    for (const { id, deviceKind } of vehicles) {
+        const status = statusAt(id);
+        if (status.lat != null)
+            places.push({ id, lat: status.lat, lon: status.lon, activity: activityOf(status, now, deviceKind) });
+    }
+    return places;
+}
+
+/**
+ * Which pins there are is worked out at each `beat`; between beats each pin follows its own vehicle. `narrowing`
+ * changes with the search and the filters.
+ */
+export default function FleetMap({ vehicles, beat, past, focus, narrowing, cover }) {
+    const { chosen, isFollowing, setIsFollowing, spot, mark } = focus;
     const [view, setView] = useState(null);
     const [stacked, setStacked] = useState(null);
+    const [statusAt, now] = past ? [past.statusOf, past.at] : [statusOf, beat];
+    const places = useMemo(() => placesOf(vehicles, statusAt, now), [vehicles, statusAt, now]);
 
-    const { places } = useMemo(() => {
-        const located = [];
-        for (const { id } of vehicles) {
-            const { lat, lon, alarm } = (past?.statusOf ?? statusOf)(id);
-            if (lat != null) located.push({ id, lat, lon, isAlarm: alarm === 'triggered' });
-        }
-        return { beat, places: located };
-    }, [vehicles, past, beat]);
-    const markers = useMemo(() => (view ? buildScene(places, view, followedId) : []), [places, view, followedId]);
-
-    const [initialBounds] = useState(() => boundsOf(places));
-    const isFitted = useRef(initialBounds != null);
-    const fitFirstPins = useEffectEvent(() => {
-        if (!isFitted.current && !followedId) map.current.fit(boundsOf(places));
-        isFitted.current = true;
-    });
-    const [isDrawn, hasPins] = [view != null, places.length > 0];
-    useEffect(() => void (isDrawn && hasPins && fitFirstPins()), [isDrawn, hasPins]);
-
+    const followedId = isFollowing ? chosen.id : null;
     const followedNow = useStatus(followedId);
-    const { lat, lon } = past ? past.statusOf(followedId) : followedNow;
-    const centredOn = useRef(null);
-    useEffect(() => {
-        if (!isDrawn) return;
-        // Choosing a vehicle also zooms in on it; after that, the zoom is the user's.
-        if (lat != null) map.current[centredOn.current === followedId ? 'center' : 'zoomTo']({ lat, lon });
-        centredOn.current = lat == null ? null : followedId;
-    }, [followedId, lat, lon, isDrawn]);
+    const followed = past ? past.statusOf(followedId) : followedNow;
+    const { map, initialBounds } = useFleetCamera({ places, view, followedId, spot, narrowing, cover });
 
     function show(members, maxZoom) {
-        onUnfollow();
+        setIsFollowing(false);
         map.current.fit(boundsOf(members), maxZoom);
     }
 
@@ -62,7 +53,7 @@ export default function FleetMap({ vehicles, beat, past, followedId, onUnfollow,
 
     function pick(id) {
         setStacked(null);
-        openDashboard(id);
+        focus.choose(id);
     }
 
     return (
@@ -72,29 +63,26 @@ export default function FleetMap({ vehicles, beat, past, followedId, onUnfollow,
                 label="Map of your vehicles"
                 style={styles.map}
                 initialBounds={initialBounds}
+                follow={followed.lat == null ? null : followed}
                 cover={cover}
                 onViewChange={setView}
-                onDrag={onUnfollow}
+                onDrag={() => setIsFollowing(false)}
+                onPress={() => Keyboard.dismiss()}
+                onLongPress={mark}
                 tools={
-                    hasPins && (
+                    places.length > 0 && (
                         <Button iconOnly kind="floating" icon="scan" title="Show all" onPress={() => show(places)} />
                     )
                 }
             >
-                {view && <FenceCircles view={view} />}
-                {markers.map((marker) =>
-                    marker.vehicleId ? (
-                        <VehiclePin
-                            key={marker.key}
-                            vehicleId={marker.vehicleId}
-                            past={past}
-                            shift={marker.shift}
-                            isFollowed={marker.vehicleId === followedId}
-                            onPress={openDashboard}
-                        />
-                    ) : (
-                        <ClusterPin key={marker.key} marker={marker} onPress={openCluster} />
-                    ),
+                {view && (
+                    <FleetShapes
+                        {...{ places, view, past, spot }}
+                        chosenId={chosen?.id}
+                        onVehicle={openDashboard}
+                        onCluster={openCluster}
+                        onLandmark={mark}
+                    />
                 )}
             </BaseMap>
             {stacked && (

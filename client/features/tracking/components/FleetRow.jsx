@@ -1,6 +1,8 @@
 import { memo } from 'react';
 import { StyleSheet } from 'react-native';
-import { activityOf } from '#rules/status.js';
+import { distanceKm } from '#rules/geo.js';
+import { formatAge } from '#rules/time.js';
+import { formatDistance } from '#rules/units.js';
 import Column from '@/components/Column';
 import Icon from '@/components/Icon';
 import IconDisc from '@/components/IconDisc';
@@ -9,55 +11,68 @@ import Row from '@/components/Row';
 import Touchable from '@/components/Touchable';
 import { ACTIVITY_LOOKS } from '@/constants/activities';
 import { colors, radius, size, space, tint } from '@/constants/theme';
-import { useNow } from '@/hooks/useNow';
 import { usePlaceName } from '@/hooks/usePlaceName';
-import { useStatus, useVehicle } from '@/hooks/useVehicle';
 import { useUnits } from '@/services/session';
 import { doing, fixAge, NO_FIX } from '@/utils/vehicleText';
+import { useSighting } from '../hooks/useSighting';
 
-export const ROW_HEIGHT = 68;
+const ROW_HEIGHT = 68;
+const ONE_LINE = { lines: 1, maxFontSizeMultiplier: 1.2 };
 
-function FleetRow({ vehicleId, past, isFollowed, isChosen, onPress, onChoose }) {
-    const [vehicle, present, clock, units] = [useVehicle(vehicleId), useStatus(vehicleId), useNow(), useUnits()];
-    const [status, now] = past ? [past.statusOf(vehicleId), past.at] : [present, clock];
-    const place = usePlaceName(status);
+/** With a `spot`, it says how far away the vehicle is, and always how old that news is. */
+function FleetRow({ vehicleId, past, spot, showsPlate, isChosen, isTicked, onPress, onTick }) {
+    const { vehicle, status, now, activity } = useSighting(vehicleId, past);
+    const [units, place] = [useUnits(), usePlaceName(status, vehicleId)];
     if (!vehicle) return null;
 
-    const activity = activityOf(status, now);
     const { icon, color } = ACTIVITY_LOOKS[activity];
-    const age = activity !== 'offline' && fixAge(status, now);
-    const where =
-        status.lat == null
-            ? past
-                ? 'No position yet'
-                : NO_FIX
-            : [place, age && `fix ${age}`].filter(Boolean).join(' · ');
+    const hasFix = status.lat != null;
+    const age = !spot && activity !== 'offline' && fixAge(status, now);
+    const unplaced = past ? 'No position yet' : NO_FIX;
+    const where = hasFix ? [place, age && `fix ${age}`].filter(Boolean).join(' · ') : unplaced;
     return (
-        <Row gap={0} style={[styles.row, isFollowed && styles.followed]}>
-            <Touchable isOn={isFollowed} style={styles.main} onPress={() => onPress(vehicleId)}>
+        <Row gap={0} style={[styles.row, isChosen && styles.chosen]}>
+            <Touchable isOn={isChosen} style={styles.main} onPress={() => onPress(vehicleId)}>
                 <IconDisc icon={icon} color={color} size={36} />
                 <Column grow gap={0}>
-                    <Label kind="control" lines={1} maxFontSizeMultiplier={1.2}>
-                        {vehicle.nickname}
+                    <Row gap={space.small}>
+                        <Label kind="control" {...ONE_LINE} style={styles.name}>
+                            {vehicle.nickname}
+                        </Label>
+                        {showsPlate && vehicle.plate ? (
+                            <Label kind="tag" dim {...ONE_LINE} style={styles.plate}>
+                                {vehicle.plate}
+                            </Label>
+                        ) : null}
+                    </Row>
+                    <Label kind="caption" {...ONE_LINE} color={color}>
+                        {doing(status, now, units, vehicle.deviceKind)}
                     </Label>
-                    <Label kind="caption" lines={1} maxFontSizeMultiplier={1.2} color={color}>
-                        {doing(status, now, units)}
-                    </Label>
-                    <Label kind="caption" lines={1} maxFontSizeMultiplier={1.2} dim>
+                    <Label kind="caption" {...ONE_LINE} dim>
                         {where || ' '}
                     </Label>
                 </Column>
+                {spot && hasFix && (
+                    <Column gap={0} style={styles.away}>
+                        <Label kind="control" {...ONE_LINE}>
+                            {formatDistance(distanceKm(spot, status), units)}
+                        </Label>
+                        <Label kind="caption" dim {...ONE_LINE}>
+                            {formatAge(now - status.fixAt)}
+                        </Label>
+                    </Column>
+                )}
             </Touchable>
-            {onChoose && (
+            {onTick && (
                 <Touchable
                     label={`Choose ${vehicle.nickname}`}
-                    isOn={isChosen}
-                    style={styles.choose}
-                    onPress={() => onChoose(vehicleId)}
+                    isOn={isTicked}
+                    style={styles.tick}
+                    onPress={() => onTick(vehicleId)}
                 >
                     <Icon
-                        name={isChosen ? 'checkmark-circle' : 'ellipse-outline'}
-                        color={isChosen ? colors.accentText : colors.dim}
+                        name={isTicked ? 'checkmark-circle' : 'ellipse-outline'}
+                        color={isTicked ? colors.accentText : colors.dim}
                     />
                 </Touchable>
             )}
@@ -69,7 +84,10 @@ export default memo(FleetRow);
 
 const styles = StyleSheet.create({
     row: { height: ROW_HEIGHT, borderRadius: radius.tile },
-    followed: { backgroundColor: tint(colors.accent) },
+    name: { flexShrink: 1 },
+    plate: { flexShrink: 0 },
+    away: { alignItems: 'flex-end', paddingRight: space.tight },
+    chosen: { backgroundColor: tint(colors.accent) },
     main: {
         flex: 1,
         alignSelf: 'stretch',
@@ -79,7 +97,7 @@ const styles = StyleSheet.create({
         paddingLeft: space.small,
         borderRadius: radius.tile,
     },
-    choose: {
+    tick: {
         width: size.touch,
         height: size.touch,
         alignItems: 'center',

@@ -4,7 +4,7 @@ import { formatCountdown } from '@/utils/dates';
 import { renewLive, startLive, stopLive, useLive } from '../services/live';
 
 export default function LiveToggle({ vehicleIds, disabled }) {
-    const { session } = useLive();
+    const session = useLive((state) => state.session);
     const now = useNow(session ? 500 : undefined);
     return (
         <>

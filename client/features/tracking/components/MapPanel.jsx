@@ -2,8 +2,8 @@ import { StyleSheet, View } from 'react-native';
 import { colors, radius, shadows, space, surface } from '@/constants/theme';
 
 /** A card that lies over the map. */
-export default function MapPanel({ children }) {
-    return <View style={styles.panel}>{children}</View>;
+export default function MapPanel({ style, ...props }) {
+    return <View style={[styles.panel, style]} {...props} />;
 }
 
 const styles = StyleSheet.create({

@@ -1,35 +1,48 @@
 import { keepPreviousData, useQuery } from '@tanstack/react-query';
 import { useEffect, useMemo, useState } from 'react';
-import { isMoving, UNKNOWN_STATUS } from '#rules/status.js';
-import { toIso } from '#rules/time.js';
+import { UNKNOWN_STATUS } from '#rules/status.js';
+import { HOUR, MINUTE, toIso } from '#rules/time.js';
 import { read } from '@/services/api';
+import { serverNow } from '@/services/serverClock';
 
 const SETTLE = 80;
 
-/** The fleet as it was at `time`, once that has loaded: `past` is `{at, statusOf}`. With no time there is no past. */
-export function useLookBack(time) {
-    const [asked, setAsked] = useState(time);
+/**
+ * `time` is the moment looked back to, or null. `past` is `{at, statusOf}`, the fleet as it was, once that has loaded;
+ * while the next moment loads it is the one before, and after a failure there is none.
+ */
+export function useLookBack() {
+    const [wanted, setWanted] = useState(null);
+    const [asked, setAsked] = useState(null);
     useEffect(() => {
-        const timer = setTimeout(setAsked, SETTLE, time);
+        const timer = setTimeout(setAsked, SETTLE, wanted);
         return () => clearTimeout(timer);
-    }, [time]);
+    }, [wanted]);
 
-    const { data, error, isFetching } = useQuery({
+    const { data, error, refetch } = useQuery({
         queryKey: ['/positions', asked],
-        queryFn: async () => ({ at: asked, fixes: await read('/positions', { at: toIso(asked) }) }),
+        queryFn: async () => ({ ...asked, statuses: await read('/positions', { at: toIso(asked.time) }) }),
         enabled: asked != null,
         placeholderData: keepPreviousData,
         structuralSharing: false,
-        gcTime: 5000,
+        gcTime: 2000,
     });
 
+    const isCurrent = wanted != null && !error && data?.openedAt === wanted.openedAt;
     const past = useMemo(() => {
-        // Only fixes are kept, not contact: one that was not on a trip reads as parked, with the age of its fix.
-        const contactOf = (fix) => (fix.engine === 'off' && !isMoving(fix) ? data.at : fix.fixAt);
-        const statuses = new Map(
-            data?.fixes.map((fix) => [fix.vehicleId, { ...UNKNOWN_STATUS, ...fix, updatedAt: contactOf(fix) }]),
-        );
-        return data && { at: data.at, statusOf: (id) => statuses.get(id) ?? UNKNOWN_STATUS };
-    }, [data]);
-    return time == null ? {} : { past, error, isLoading: isFetching };
+        if (!isCurrent) return null;
+        const statuses = new Map(data.statuses.map((status) => [status.vehicleId, { ...UNKNOWN_STATUS, ...status }]));
+        return { at: data.time, statusOf: (id) => statuses.get(id) ?? UNKNOWN_STATUS };
+    }, [data, isCurrent]);
+
+    return {
+        time: wanted?.time ?? null,
+        past,
+        error,
+        isLoading: wanted != null && !error && past?.at !== wanted.time,
+        retry: refetch,
+        open: () => setWanted({ time: Math.floor((serverNow() - HOUR) / MINUTE) * MINUTE, openedAt: serverNow() }),
+        moveTo: (time) => setWanted((current) => current && { ...current, time }),
+        close: () => setWanted(null),
+    };
 }

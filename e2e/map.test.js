@@ -3,8 +3,8 @@ import { test } from 'node:test';
 import { distanceKm, offset } from '#rules/geo.js';
 import { HOUR, toIso } from '#rules/time.js';
 import { APART, atBothWidths, card, centreOf, expectUncovered, fleetAt, SEARCH, threeTaps } from './map/scenes.js';
-import { confirmNext, expect, fill, PHONE, pinPlace, startApp } from './support/app.js';
-import { HOME, north, tripNorth } from './support/drives.js';
+import { confirmNext, expect, fill, PHONE, pinPlace } from './support/app.js';
+import { HOME, north } from './support/drives.js';
 
 test('the map opens on the whole fleet, across the antimeridian too, with each state and age', async (t) => {
     const { app, user, vans } = await fleetAt(t, [

@@ -41,9 +41,11 @@ atBothWidths('where a van was all day takes three taps', async (t, viewport) => 
     await ui.button(/^Stop \d, Miller Bakery/).click();
     await expect(ui.button('All visits')).toBeInViewport();
     await timeline.getByRole('button', { name: /Since 9:30/ }).click();
-    await expectUncovered(ui.page.locator(`.map-pin[data-lat="${north(270).lat}"]`));
+    await expectUncovered(ui.pin('Stop 2'));
     await expect(ui.button('Name this stop')).toBeInViewport();
-    await ui.page.evaluate(() => (window.open = (address) => (window.opened = address)) && null);
+    await ui.page.evaluate(() => {
+        window.open = (address) => (window.opened = address);
+    });
     await ui.button('Directions').click();
     assert.match(await ui.page.evaluate(() => window.opened), /=40\.270000,-75\.000000$/);
 

@@ -32,7 +32,8 @@ test('the map draws only the server’s tiles; a row opens a card, a long press 
     await press(/^3 vehicles/);
     await press('Close card');
     await press(/^Pickup/);
-    fireEvent.press(await pin(/^Pickup, /));
+    await see('Following Pickup');
+    await waitFor(() => fireEvent.press(screen.getByLabelText(/^Pickup, /)), PATIENCE);
     await see('Show on map');
 });
 

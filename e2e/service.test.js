@@ -2,7 +2,8 @@ import assert from 'node:assert/strict';
 import { readFile } from 'node:fs/promises';
 import { test } from 'node:test';
 import { DAY, HOUR, localDate } from '#rules/time.js';
-import { north, trip, withIgnition } from '../server/testing/scenes.js';
+import { trip } from '../server/testing/scenes.js';
+import { longTrip } from '../server/testing/serviceItems.js';
 import { chooseFile, expect, fill, PHONE, startApp } from './support/app.js';
 
 test('readings are questioned, placed in their day, removed and replaced, and the items follow', async (t) => {
@@ -11,7 +12,7 @@ test('readings are questioned, placed in their day, removed and replaced, and th
     const car = await app.addVehicle(user, { odometerKm: 199000, odometerAt: '2020-01-01' });
     const yesterday = localDate(app.store.now - DAY, 'UTC');
     const midnight = Date.parse(yesterday);
-    await car.report(withIgnition([0, 1000].map((km) => ({ ts: midnight - 3 * DAY + km * 60000, ...north(km) }))));
+    await car.report(longTrip(midnight - 3 * DAY, 1000));
     await car.report(trip(midnight + 15 * HOUR, 10, 1000));
     await user.post(`${car.path}/service-items`, { name: 'Oil change', everyKm: 8000, lastDoneKm: 199000 });
     const ui = await app.open(user, `${car.path}/service`, { viewport: PHONE });

@@ -8,7 +8,7 @@ export { trackedKmAt };
 
 const READING = { table: 'readings', columns: ['id', 'vehicleId', 'km', 'at', 'trackedKm', 'createdAt'] };
 
-const odometerMemo = memoPart('odometer', () => ({ reading: null }));
+const odometerMemo = memoPart('odometer', () => ({ reading: null, endedSince: null }));
 
 export function putFirstReading(tx, vehicle, { odometerKm, odometerAt }) {
     const reading = { km: odometerKm, at: Math.min(odometerAt ?? tx.now, tx.now), trackedKm: 0 };
@@ -58,13 +58,22 @@ export async function rebaseOdometer(tx, vehicle, fromTs = Infinity) {
     vehicle.status.odometerKm = odometerFrom(odometerMemo(vehicle).reading, trackedKmOf(vehicle));
 }
 
-/** Brings the odometer and service items up to date after the distance driven has changed, from `fromTs` on. */
-export async function followOdometer(tx, vehicle, fromTs, { isQuiet = false } = {}) {
+/** Later points can credit distance to an earlier part of their trip, so all of it is measured again once it ends. */
+export function noteEndedTrips(tx, vehicle, trips) {
+    const memo = odometerMemo(vehicle);
+    for (const { startTs } of trips) memo.endedSince = Math.min(startTs, memo.endedSince ?? Infinity);
+}
+
+/** Brings the odometer and service items up to date after the distance driven has changed, from `changedTs` on. */
+export async function followOdometer(tx, vehicle, changedTs, { isQuiet = false } = {}) {
     const { status } = vehicle;
+    const memo = odometerMemo(vehicle);
     const previousKm = status.odometerKm;
-    const movesReadings = fromTs <= odometerMemo(vehicle).reading.at;
+    const fromTs = Math.min(changedTs, memo.endedSince ?? Infinity);
+    memo.endedSince = null;
+    const movesReadings = fromTs <= memo.reading.at;
     if (movesReadings) await rebaseOdometer(tx, vehicle, fromTs);
-    else status.odometerKm = odometerFrom(odometerMemo(vehicle).reading, trackedKmOf(vehicle));
-    if (movesReadings || status.odometerKm !== previousKm)
+    else status.odometerKm = odometerFrom(memo.reading, trackedKmOf(vehicle));
+    if (movesReadings || fromTs < changedTs || status.odometerKm !== previousKm)
         await tx.callAreas('odometerMoved', vehicle, { previousKm, fromTs, isQuiet });
 }

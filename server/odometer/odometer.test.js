@@ -1,7 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { DAY, HOUR, MINUTE, toIso } from '#rules/time.js';
-import { assertHas, assertNear, assertRefused, north, oneCar, trip, withIgnition } from '../testing/scenes.js';
+import { assertHas, assertNear, assertRefused, oneCar, trip } from '../testing/scenes.js';
+import { longTrip } from '../testing/serviceItems.js';
 
 const odometerOf = async (car) => (await car.status()).odometerKm;
 
@@ -53,12 +54,7 @@ for (const [dashboardKm, trackedKm, scale, why] of [
 ]) {
     test(`readings ${why}, and trips are never scaled`, async (t) => {
         const { world, owner, car } = await oneCar(t);
-        await car.report(
-            withIgnition([
-                { ts: world.now - 2 * DAY, ...north(0) },
-                { ts: world.now - DAY, ...north(trackedKm) },
-            ]),
-        );
+        await car.report(longTrip(world.now - DAY, trackedKm));
         await owner.post(`${car.path}/odometer`, { km: 10000 + dashboardKm });
         await world.advance(HOUR);
         await car.report(trip(world.now - 30 * MINUTE, 10, trackedKm));
@@ -116,4 +112,33 @@ test('a trip added by hand moves the odometer and service only if it came after 
     }
     assertNear(await odometerOf(car), 10130);
     assertNear((await owner.get(`${car.path}/service-items`))[0].kmLeft, 7970);
+});
+
+test('leaving out a trip from before a reading unlearns its scale, and claiming it learns it again', async (t) => {
+    const { world, owner, car } = await oneCar(t);
+    await car.report(longTrip(world.now - DAY, 1000));
+    await owner.post(`${car.path}/odometer`, { km: 11030 });
+    const [{ id }] = await car.trips();
+    for (const [excluded, scale] of [
+        [true, 1],
+        [false, 1.03],
+    ]) {
+        await owner.patch(`/trips/${id}`, { excluded });
+        const odometer = await owner.get(`${car.path}/odometer`);
+        assertNear(odometer.scale, scale, 1e-6);
+        assertNear(odometer.odometerKm, 11030);
+    }
+});
+
+test('a reading taken before a phone’s movement was known to be a drive has that part counted once', async (t) => {
+    const { world, owner, car } = await oneCar(t, { device: { kind: 'phone' } });
+    const points = trip(world.now, 4).map(({ event, ...point }) => point);
+    for (const [index, point] of points.entries()) {
+        world.now = point.ts;
+        await car.report(point);
+        if (index === 2) await owner.post(`${car.path}/odometer`, { km: 10000 });
+    }
+    await world.advance(10 * MINUTE);
+    await car.report({ ...points.at(-1), ts: world.now });
+    assertNear(await odometerOf(car), 10003.6);
 });

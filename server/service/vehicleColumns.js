@@ -1,6 +1,6 @@
 // How a row of an imported file names a vehicle that has already been added.
 import { squeeze } from '#rules/names.js';
-import { nextStep } from '../chunks.js';
+import { accountVehicles } from '../spreadsheets/accountVehicles.js';
 import { readSerial } from '../spreadsheets/cells.js';
 
 export const VEHICLE_COLUMNS = {
@@ -11,28 +11,15 @@ export const VEHICLE_COLUMNS = {
 // The first of these that a row fills in decides.
 const NAMES = { deviceSerial: 'serial', plate: 'plate', nickname: 'name' };
 
-const VEHICLES_AT_ONCE = 1000;
-
-async function vehiclesByName({ db }, accountId) {
-    const page = db.selectFrom('vehicles').select(['id', ...Object.keys(NAMES)]).where('accountId', '=', accountId).orderBy('id').limit(VEHICLES_AT_ONCE);
-    const byName = new Map();
-    let vehicles = await page.execute();
-    while (vehicles.length) {
-        for (const vehicle of vehicles) {
-            for (const column of Object.keys(NAMES).filter((name) => vehicle[name])) {
-                const key = `${column} ${squeeze(vehicle[column])}`;
-                byName.set(key, byName.has(key) ? 'several' : vehicle);
-            }
-        }
-        await nextStep();
-        vehicles = await page.where('id', '>', vehicles.at(-1).id).execute();
-    }
-    return byName;
-}
-
 /** Returns the function that finds the one vehicle that a row means, or says why there is none. */
 export async function vehicleFinder(store, accountId) {
-    const byName = await vehiclesByName(store, accountId);
+    const byName = new Map();
+    for await (const vehicle of accountVehicles(store, accountId)) {
+        for (const column of Object.keys(NAMES).filter((name) => vehicle[name])) {
+            const key = `${column} ${squeeze(vehicle[column])}`;
+            byName.set(key, byName.has(key) ? 'several' : vehicle);
+        }
+    }
     return (cells) => {
         const column = Object.keys(NAMES).find((name) => cells[name]);
         if (!column) return { problem: 'Give the vehicle’s serial, plate or name' };

@@ -98,6 +98,17 @@ const STEPS = {
     heartbeat: [3, ({ device }) => device.note()],
     loseSignal: [2, ({ device }) => (device.link = 'down')],
     findSignal: [4, ({ device }) => (device.link = 'new')],
+    visitsBasement: [
+        2,
+        async ({ world, device }) => {
+            device.link = 'down';
+            device.note({ engine: 'off', speedKph: 0, runEndsAt: null });
+            await world.advance(6 * MINUTE);
+            device.note();
+            await world.advance(20 * SECOND);
+            device.note({ engine: 'running', speedKph: 40, link: 'new' }, 'ignition_on');
+        },
+    ],
     toggleReplies: [2, ({ device }) => (device.losesReplies = !device.losesReplies)],
     minutePasses: [3, ({ world }) => world.advance(MINUTE)],
     runtimePasses: [5, ({ world }) => world.advance(11 * MINUTE)],

@@ -22,7 +22,7 @@ export function useFleetFilter(vehicles, now, source = statusOf) {
         const matching = [];
         for (const vehicle of found) {
             const status = source(vehicle.id);
-            const activity = activityOf(status, now);
+            const activity = activityOf(status, now, vehicle.deviceKind);
             tally[activity] += 1;
             if (status.serviceDue) tally.service += 1;
             if (filter === activity || (filter === 'service' && status.serviceDue)) matching.push(vehicle);

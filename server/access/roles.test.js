@@ -26,8 +26,9 @@ const EXCEPTIONS = {
     manage: [/^GET \/(members|invitations|links|imports|vehicles\/{id}\/(links|phone))$/, /^GET \/service-plans/],
 };
 const GRANTED = { viewer: ['see'], driver: ['see', 'drive'], manager: ['see', 'drive', 'manage', 'lend'] };
-// Removing someone else takes a manager, and anyone may add a vehicle to an account of their own.
-const IN_EFFECT = { 'DELETE /members/{id}': 'manage', 'POST /vehicles': 'see' };
+// Removing someone else takes a manager. Anyone may add a vehicle to an account of their own, and an undo reaches only
+// the caller's own marks.
+const IN_EFFECT = { 'DELETE /members/{id}': 'manage', 'POST /vehicles': 'see', 'POST /marking/undo': 'see' };
 
 function shouldNeed({ name, method }) {
     const exception = Object.keys(EXCEPTIONS).find((need) => EXCEPTIONS[need].some((pattern) => pattern.test(name)));
@@ -49,21 +50,24 @@ test('each route declares what the roles call for', async (t) => {
 for (const [role, granted] of Object.entries(GRANTED)) {
     test(`a lender’s ${role} is let into the routes of that role, and no others`, async (t) => {
         const world = await testServer(t);
-        const { lender, car, pathOf } = await furnishedLender(world);
+        const { lender, car, records, pathOf } = await furnishedLender(world);
         const person = await invited(world, lender, role);
         const routes = (await routeTable(world)).filter((route) => GRANTED.manager.includes(shouldNeed(route)));
         assert.ok(routes.length > 80);
-        // A route that takes many vehicles can judge only a body that names them.
-        const body = { vehicleIds: [car.id], name: 'Brakes', everyKm: 9000, category: 'business' };
+        // A route that takes many vehicles or trips can judge only a request that names them.
+        const body = {
+            vehicleIds: [car.id],
+            tripIds: [records.trips.id],
+            name: 'Brakes',
+            everyKm: 9000,
+            category: 'business',
+        };
         const wrong = [];
         for (const route of routes.sort((a, b) => turnOf(a) - turnOf(b))) {
+            const address = `${pathOf(route)}?from=2026-03-01&to=2026-03-05&vehicleId=${car.id}`;
             const { status } = await (route.path === '/events'
                 ? world.events(person)
-                : person.request(
-                      route.method,
-                      pathOf(route),
-                      route.bodyFields.includes('vehicleIds') ? body : undefined,
-                  ));
+                : person.request(route.method, address, route.bodyFields.length > 0 ? body : undefined));
             const isGranted = granted.includes(IN_EFFECT[route.name] ?? shouldNeed(route));
             if (status >= 500 || isGranted === (status === 403)) wrong.push(`${route.name} gave ${status}`);
         }

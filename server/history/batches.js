@@ -1,4 +1,4 @@
-// Stores the trips of one file, and takes them away again.
+// Stores the trips of one file, and takes them away again. Both go by time, so that a step touches few totals.
 import { reasonToSkip } from '#rules/importedTrips.js';
 import { DAY } from '#rules/time.js';
 import { inChunks, nextStep } from '../chunks.js';
@@ -7,7 +7,7 @@ import { addTrips, removeTrips } from '../trips/corrections.js';
 
 export const LONGEST_TRIP = 2 * DAY;
 const TRIPS_A_STEP = 20;
-const IMPORTED = { table: 'importedTrips', columns: ['importId', 'vehicleId', 'tripId'] };
+const IMPORTED = { table: 'importedTrips', columns: ['importId', 'vehicleId', 'startTs', 'tripId'] };
 
 /** A trip that a person left out still counts as recorded; idling, and a gap or a walk that nobody claimed, do not. */
 const recordedAround = ({ db }, { vehicleId, startTs, endTs }) =>
@@ -23,6 +23,7 @@ const recordedAround = ({ db }, { vehicleId, startTs, endTs }) =>
 
 async function skipReason(store, trip, ownIds = new Set()) {
     if (trip.isWalk) return 'on foot or by bicycle';
+    if (trip.distanceKm === 0) return 'with no distance';
     const recorded = await recordedAround(store, trip);
     return reasonToSkip(
         trip,
@@ -67,8 +68,9 @@ export async function addBatch(store, batch, trips) {
         for (const trip of some) if (!(await skipReason(tx, trip, addedIds))) fresh.push(trip);
         if (fresh.length === 0) return;
         await countIn(tx, batch, fresh);
-        for (const tripId of await addTrips(tx, vehicle, fresh.map(toStored), { source: 'import' })) {
-            tx.put(IMPORTED, { importId: batch.id, vehicleId: vehicle.id, tripId });
+        const ids = await addTrips(tx, vehicle, fresh.map(toStored), { source: 'import' });
+        for (const [index, tripId] of ids.entries()) {
+            tx.put(IMPORTED, { importId: batch.id, vehicleId: vehicle.id, startTs: fresh[index].startTs, tripId });
             addedIds.add(tripId);
         }
     }
@@ -78,7 +80,7 @@ export async function addBatch(store, batch, trips) {
     for (const [vehicleId, own] of byVehicle) {
         await nextStep();
         await inChunks(
-            own,
+            own.sort((a, b) => a.startTs - b.startTs),
             (some) => changeVehicle(store, vehicleId, (tx, vehicle) => addSome(tx, vehicle, some)),
             TRIPS_A_STEP,
         );
@@ -89,17 +91,23 @@ export async function addBatch(store, batch, trips) {
 export async function undoBatch(store, importId) {
     const next = store.db
         .selectFrom('importedTrips')
-        .select(['vehicleId', 'tripId'])
+        .select(['vehicleId', 'startTs', 'tripId'])
         .where('importId', '=', importId)
         .orderBy('vehicleId')
+        .orderBy('startTs')
         .limit(TRIPS_A_STEP);
     for (let rows = await next.execute(); rows.length > 0; rows = await next.execute()) {
         const [{ vehicleId }] = rows;
-        const ids = rows.filter((row) => row.vehicleId === vehicleId).map(({ tripId }) => tripId);
+        const some = rows.filter((row) => row.vehicleId === vehicleId);
+        const ids = some.map(({ tripId }) => tripId);
         await changeVehicles(store, [vehicleId], async (tx, [vehicle]) => {
             if (vehicle) await removeTrips(tx, vehicle, ids);
             const own = tx.db.deleteFrom('importedTrips').where('importId', '=', importId);
-            await own.where('vehicleId', '=', vehicleId).where('tripId', 'in', ids).execute();
+            await own
+                .where('vehicleId', '=', vehicleId)
+                .where('startTs', '<=', some.at(-1).startTs)
+                .where('tripId', 'in', ids)
+                .execute();
         });
         await nextStep();
     }

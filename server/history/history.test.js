@@ -99,9 +99,9 @@ test('our own log doubles nothing at home, and finds each vehicle elsewhere', as
 
 test('a mended log without times adds just the mended rows, equal legs included', async (t) => {
     const { car, send } = await importer(t);
-    const log = (firstDate) => `Date,Km\n${firstDate},3\n2026-02-02,12\n2026-02-02,12`;
+    const log = (firstDate) => `Date,Km\n${firstDate},3\n2026-02-02,12\n2026-02-02,12\n2026-02-03,0`;
     assertHas(await send(log('soon')), { added: 2, faulty: 1 });
-    assertHas(await send(log('2026-02-02')), { added: 1, skipped: { 'already imported': 2 } });
+    assertHas(await send(log('2026-02-02')), { added: 1, skipped: { 'already imported': 2, 'with no distance': 1 } });
     assert.deepEqual((await car.trips()).map(({ distanceKm }) => distanceKm).sort(), [12, 12, 3]);
 });
 

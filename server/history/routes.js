@@ -8,7 +8,7 @@ import { isGpx, openGpx } from './gpxTrips.js';
 import { TRIP_LIST, tripListReader } from './tripList.js';
 import { vehicleFinder } from './vehicleFinder.js';
 
-const MILEIQ_HEADING = 'START_DATE*';
+const MILEIQ_HEADING = /^start.?date ?\*$/i;
 const UNTIMED_NOTE = 'Trips with no time are placed at noon, and left out on days that have tracked trips.';
 
 const OPTIONS = {
@@ -31,7 +31,7 @@ async function tripReader(store, { user, account, query }, rows, { columns }) {
         const { value: vehicle, problem } = findVehicle({});
         return ({ trip }) => (problem ? { fields: { vehicleId: `Vehicle: ${problem}` } } : { vehicle, trip });
     }
-    const usualOrder = columns.some(({ heading }) => heading === MILEIQ_HEADING) ? 'monthFirst' : null;
+    const usualOrder = columns.some(({ heading }) => MILEIQ_HEADING.test(heading)) ? 'monthFirst' : null;
     return tripListReader(rows, {
         findVehicle,
         units: query.units ?? user.units,

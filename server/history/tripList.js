@@ -42,7 +42,9 @@ const zoneSchema = shape({ timeZone: timeZone() });
 
 /** Everlance has its category under Purpose, and MileIQ has commutes there. */
 function readMark({ category, purpose, notes }) {
-    const [said, implied] = [category, purpose].map((word) => CATEGORIES.get(word?.toLowerCase()));
+    const [said, implied] = [category, purpose].map((word) =>
+        CATEGORIES.get(word?.normalize('NFKC').toLowerCase().replace(/\.$/, '')),
+    );
     const isWord = implied !== undefined;
     return {
         category:

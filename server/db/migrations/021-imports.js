@@ -11,7 +11,7 @@ export async function up(db, { createTable, createIndex }) {
     await createIndex('imports', ['accountId']);
     await createTable(
         'importedTrips',
-        { importId: 'text imports', vehicleId: 'text', tripId: 'text' },
-        { key: ['importId', 'vehicleId', 'tripId'], inKeyOrder: true },
+        { importId: 'text imports', vehicleId: 'text', startTs: 'long', tripId: 'text' },
+        { key: ['importId', 'vehicleId', 'startTs', 'tripId'], inKeyOrder: true },
     );
 }

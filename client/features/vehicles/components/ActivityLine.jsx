@@ -6,13 +6,13 @@ import { useUnits } from '@/services/session';
 import { doing, lastSeen } from '@/utils/vehicleText';
 
 /** What a vehicle is doing, `unless` that is one of the activities shown elsewhere, and when it was last seen. */
-export default function ActivityLine({ status, now, unless = ['offline'] }) {
-    const [activity, units] = [activityOf(status, now), useUnits()];
+export default function ActivityLine({ vehicle, status, now, unless = ['offline'] }) {
+    const [activity, units] = [activityOf(status, now, vehicle?.deviceKind), useUnits()];
     return (
         <Row spread wrap gap={0}>
             {!unless.includes(activity) && (
                 <Label kind="caption" color={ACTIVITY_LOOKS[activity].color}>
-                    {doing(status, now, units)}
+                    {doing(status, now, units, vehicle?.deviceKind)}
                 </Label>
             )}
             <Label kind="caption" dim>

@@ -7,8 +7,8 @@ import { usePlaceName } from '@/hooks/usePlaceName';
 import { fixAge, NO_FIX } from '@/utils/vehicleText';
 
 /** Where a vehicle is, and how old that is once it is no longer fresh. */
-export default function PlaceLine({ status, now }) {
-    const [place, age] = [usePlaceName(status), fixAge(status, now)];
+export default function PlaceLine({ vehicleId, status, now }) {
+    const [place, age] = [usePlaceName(status, vehicleId), fixAge(status, now)];
     const hasFix = status.lat != null;
     return (
         <Row gap={space.tight} style={styles.line}>

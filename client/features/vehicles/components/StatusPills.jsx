@@ -1,4 +1,4 @@
-import { isOnline } from '#rules/status.js';
+import { activityOf, isOnline } from '#rules/status.js';
 import { formatVoltage } from '#rules/units.js';
 import Pill from '@/components/Pill';
 import Row from '@/components/Row';
@@ -22,13 +22,15 @@ const ALARMS = {
 };
 
 /** A card shows the essentials and anything that is wrong; `isFull` is for the dashboard. */
-export default function StatusPills({ status, now, isFull }) {
-    const hasReported = status.updatedAt != null;
+export default function StatusPills({ vehicle, status, now, isFull }) {
+    // A phone knows nothing of locks or an engine, and sleeps while it is parked.
+    const knowsVehicle = status.updatedAt != null && vehicle?.deviceKind !== 'phone';
+    const isOffline = !isOnline(status, now) && activityOf(status, now, vehicle?.deviceKind) !== 'parked';
     const pills = [
-        !isOnline(status, now) && [ACTIVITY_LOOKS.offline.icon, colors.warning, 'Offline'],
-        hasReported && LOCKS[status.locked],
-        hasReported && ENGINES[status.engine],
-        hasReported && isFull && ALARMS[status.alarm],
+        isOffline && [ACTIVITY_LOOKS.offline.icon, colors.warning, 'Offline'],
+        knowsVehicle && LOCKS[status.locked],
+        knowsVehicle && ENGINES[status.engine],
+        knowsVehicle && isFull && ALARMS[status.alarm],
         !isFull && status.voltage != null && ['battery-half', colors.info, formatVoltage(status.voltage)],
         status.trunkOpen && ['cube', colors.warning, 'Trunk open'],
         status.starterDisabled && ['ban', colors.dangerText, 'Starter disabled'],

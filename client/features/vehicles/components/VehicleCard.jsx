@@ -18,7 +18,7 @@ import StatusPills from './StatusPills';
 
 function VehicleCard({ vehicle }) {
     const [status, now] = [useStatus(vehicle.id), useNow()];
-    const activity = activityOf(status, now);
+    const activity = activityOf(status, now, vehicle.deviceKind);
     const { icon, color } = ACTIVITY_LOOKS[activity];
     return (
         <Card
@@ -38,10 +38,10 @@ function VehicleCard({ vehicle }) {
                     </Label>
                 </Column>
             </Row>
-            <StatusPills status={status} now={now} />
+            <StatusPills vehicle={vehicle} status={status} now={now} />
             <Column gap={space.tight}>
-                <PlaceLine status={status} now={now} />
-                <ActivityLine status={status} now={now} />
+                <PlaceLine vehicleId={vehicle.id} status={status} now={now} />
+                <ActivityLine vehicle={vehicle} status={status} now={now} />
             </Column>
         </Card>
     );

@@ -7,10 +7,10 @@ import { HOME } from './support/drives.js';
 const SMALL_PHONE = { width: 375, height: 667 };
 const TILES = ['Start', 'Stop', 'Lock', 'Unlock', 'Arm', 'Disarm', 'Extend', 'Trunk'];
 
-async function parkedCar(t) {
+async function parkedCar(t, device) {
     const app = await startApp(t);
     const user = await app.signUp();
-    const car = await app.addVehicle(user);
+    const car = await app.addVehicle(user, {}, device);
     await car.report({ ts: app.store.now - 5000, ...HOME, engine: 'off', locked: true, voltage: 12.6 });
     const open = (options, path = car.path, who = user) =>
         app.open(who, path, { viewport: PHONE, serviceWorkers: 'block', ...options });
@@ -26,6 +26,36 @@ async function expectClearOfTiles(ui, message) {
         assert.ok(toast.y + toast.height <= first.y || toast.y >= last.y + last.height);
     }).toPass({ timeout: 3000 });
 }
+
+test('the trunk opens by a slide and not by a tap; Disarm confirms by keyboard', async (t) => {
+    const { car, open } = await parkedCar(t);
+    const ui = await open();
+    await ui.button('Trunk').click();
+    const slider = ui.button('Slide to open the trunk');
+    await slider.click();
+    assert.deepEqual(await car.poll(1), []);
+    const { x, y, width, height } = await slider.boundingBox();
+    await ui.page.mouse.move(x + 30, y + height / 2);
+    await ui.page.mouse.down();
+    await ui.page.mouse.move(x + width, y + height / 2, { steps: 20 });
+    await ui.page.mouse.up();
+    await confirmNext(car, 'trunk');
+    await expect(ui.text('Trunk open')).toBeVisible();
+
+    await ui.button('Disarm').press('Enter');
+    await ui.button('Slide to disarm').press('Enter');
+    await confirmNext(car, 'disarm');
+    await expect(ui.text('Disarmed')).toBeVisible();
+});
+
+test('a device’s refusal is shown as text, and a control that it lacks takes no room', async (t) => {
+    const { car, open } = await parkedCar(t, { controls: ['start', 'stop'] });
+    const ui = await open();
+    await ui.button('Start').click();
+    await car.reply((await car.poll(15))[0].id, { ok: false, error: '<b>Hood</b> is open' });
+    await expect(ui.text('<b>Hood</b> is open')).toBeVisible();
+    await expect(ui.button('Lock')).toHaveCount(0);
+});
 
 test('a failure is on its tile and in view, covers no tile, and goes when it is no longer true', async (t) => {
     const { car, open } = await parkedCar(t);

@@ -1,13 +1,12 @@
 // Installs and builds whatever is missing or out of date. It runs on a fresh clone, so it imports nothing but Node.
 import { spawnSync } from 'node:child_process';
-import { readdirSync, readFileSync, rmSync, statSync, writeFileSync } from 'node:fs';
-import { join, relative, sep } from 'node:path';
+import { readdirSync, rmSync, statSync } from 'node:fs';
+import { join } from 'node:path';
 import { fileURLToPath } from 'node:url';
-import { gzipSync } from 'node:zlib';
 
 export const ROOT = fileURLToPath(new URL('..', import.meta.url));
 export const CLIENT = join(ROOT, 'client');
-const DIST = join(CLIENT, 'dist');
+export const DIST = join(CLIENT, 'dist');
 const NOT_SOURCE = /^(node_modules|dist|\.expo|tests)$|\.test\.jsx?$/;
 
 /** Runs a command line, and exits if it fails. Its output goes to stderr unless told, so that `npm pack --json` stays clean. */
@@ -40,23 +39,10 @@ export const installServer = () =>
     );
 export const installClient = () => install('Installing the app’s libraries', CLIENT, '--ignore-scripts');
 
-/** Tells the service worker which files make up this build. */
-function listBuiltFiles() {
-    const worker = join(DIST, 'service-worker.js');
-    const paths = filesIn(DIST).map((file) => `/${relative(DIST, file).split(sep).join('/')}`);
-    const needed = paths.filter((path) => /^\/(_expo\/|index\.html)|\.ttf$/.test(path));
-    writeFileSync(worker, `self.FILES = ${JSON.stringify(needed)};\n${readFileSync(worker, 'utf8')}`);
-}
-
-/** Compressed once here, since a busy server would take seconds over it for each new visitor. */
-function compressBuiltFiles() {
-    for (const file of filesIn(DIST).filter((name) => /\.(js|ttf)$/.test(name) && !name.endsWith('service-worker.js')))
-        writeFileSync(`${file}.gz`, gzipSync(readFileSync(file), { level: 9 }));
-}
+export const appSources = () => [CLIENT, join(ROOT, 'rules')].flatMap((folder) => filesIn(folder, NOT_SOURCE));
 
 export function buildWeb() {
-    const sources = [CLIENT, join(ROOT, 'rules')].flatMap((folder) => filesIn(folder, NOT_SOURCE));
-    if (sources.every((file) => changedAt(file) <= changedAt(join(DIST, 'service-worker.js')))) return;
+    if (appSources().every((file) => changedAt(file) <= changedAt(join(DIST, 'service-worker.js')))) return;
     installClient();
     rmSync(DIST, { recursive: true, force: true });
     // The desktop app always talks to the server that serves it.
@@ -64,8 +50,7 @@ export function buildWeb() {
         cwd: CLIENT,
         env: { EXPO_PUBLIC_SERVER_URL: '' },
     });
-    listBuiltFiles();
-    compressBuiltFiles();
+    run('Cutting its fonts and compressing it', 'node scripts/finishWeb.js');
 }
 
 if (process.argv[1] === fileURLToPath(import.meta.url)) {

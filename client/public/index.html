@@ -3,6 +3,9 @@
     <head>
         <meta charset="utf-8" />
         <meta name="viewport" content="width=device-width, initial-scale=1, viewport-fit=cover" />
+        <meta name="apple-mobile-web-app-status-bar-style" content="black-translucent" />
+        <link rel="manifest" href="/manifest.webmanifest" />
+        <link rel="apple-touch-icon" href="/icon-192.png" />
         <title>%WEB_TITLE%</title>
         <style>
             html,
@@ -12,6 +15,9 @@
             }
             body {
                 overflow: hidden;
+                overscroll-behavior: none;
+                /* The screens keep clear of the top and the bottom themselves. */
+                padding: 0 env(safe-area-inset-right) 0 env(safe-area-inset-left);
                 background: #16161e;
                 color-scheme: dark;
             }

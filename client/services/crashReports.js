@@ -24,8 +24,15 @@ export async function startCrashReports(dsn) {
         // Sentry's own breadcrumbs copy the console and addresses, where secrets can be.
         beforeBreadcrumb: (crumb) => (crumb.category === 'request' ? crumb : null),
         beforeSend: scrub,
+        // This one would replace a phone's Promise, while the app runs, with an older one that lacks methods.
+        integrations: (usual) => usual.filter(({ name }) => name !== 'ReactNativeErrorHandlers'),
     });
     sentry = Platform.OS === 'web' ? Browser : Native;
+    if (!__DEV__)
+        globalThis.HermesInternal?.enablePromiseRejectionTracker?.({
+            allRejections: true,
+            onUnhandled: (id, error) => reportCrash(error),
+        });
 }
 
 export const noteFailedRequest = (data) => sentry?.addBreadcrumb({ category: 'request', level: 'warning', data });

@@ -31,7 +31,7 @@ function debounced(work) {
 }
 
 /** Returns the function that stops it. */
-export function startSync(token) {
+function startSync(token) {
     // Left alone, NetInfo would probe a host of Google's.
     NetInfo.configure({
         reachabilityUrl: `${serverUrl()}/api/health`,
@@ -79,4 +79,19 @@ export function startSync(token) {
     });
 
     return () => [...stops, stream.close, stopNetwork, () => foreground.remove()].forEach((stop) => stop());
+}
+
+/** Keeps in step whenever someone is signed in. */
+export function followSession() {
+    let stop = null;
+    function restart({ token }) {
+        stop?.();
+        stop = token ? startSync(token) : null;
+    }
+    restart(useSession.getState());
+    useSession.subscribe((session, before) => {
+        // After the other listeners, which drop the last user's data.
+        if (session.token !== before.token || session.chosenServerUrl !== before.chosenServerUrl)
+            queueMicrotask(() => restart(useSession.getState()));
+    });
 }

@@ -1,6 +1,5 @@
-import { StyleSheet, View } from 'react-native';
-import { Gesture, GestureDetector, GestureHandlerRootView } from 'react-native-gesture-handler';
-import Animated, { useAnimatedStyle, withTiming } from 'react-native-reanimated';
+import { useEffect, useMemo, useState } from 'react';
+import { Animated, PanResponder, StyleSheet, View } from 'react-native';
 import Icon from '@/components/Icon';
 import Label from '@/components/Label';
 import Touchable from '@/components/Touchable';
@@ -9,37 +8,44 @@ import { useLayout } from '@/hooks/useLayout';
 
 const OPEN_SHARE = 0.7;
 
-/** A bottom sheet that stays, and leaves what lies behind it usable. Its handle is tapped or dragged. */
+/**
+ * A bottom sheet that stays, and leaves what lies behind it usable. Its handle is tapped or dragged.
+ * It does without the gesture libraries, which the first map would otherwise have to wait for.
+ */
 export default function Drawer({ title, isOpen, setIsOpen, children }) {
     const { height, barSpace } = useLayout();
     const target = isOpen ? height * OPEN_SHARE : barSpace + size.drawerHandle;
-    const sizing = useAnimatedStyle(() => ({ height: withTiming(target, { duration: 200 }) }));
-    const drag = Gesture.Pan()
-        .runOnJS(true)
-        .activeOffsetY([-8, 8])
-        .onEnd(({ translationY }) => setIsOpen(translationY < 0));
+    const [shown] = useState(() => new Animated.Value(target));
+    useEffect(
+        () => Animated.timing(shown, { toValue: target, duration: 200, useNativeDriver: false }).start(),
+        [shown, target],
+    );
+    const drag = useMemo(
+        () =>
+            PanResponder.create({
+                onMoveShouldSetPanResponderCapture: (event, { dy }) => Math.abs(dy) > 8,
+                // A mouse's drag ends in a click on the handle, which the drag must outlast.
+                onPanResponderRelease: (event, { dy, vy }) => setTimeout(setIsOpen, 0, (dy || vy) < 0),
+            }),
+        [setIsOpen],
+    );
     return (
-        <Animated.View style={[styles.drawer, { paddingBottom: barSpace }, sizing]}>
-            <GestureHandlerRootView style={styles.root}>
-                <GestureDetector gesture={drag}>
-                    <View>
-                        <Touchable aria-expanded={isOpen} style={styles.handle} onPress={() => setIsOpen(!isOpen)}>
-                            <View style={styles.grip} />
-                            <Label kind="control" lines={2} style={styles.title}>
-                                {title}
-                            </Label>
-                            <Icon name={isOpen ? 'chevron-down' : 'chevron-up'} color={colors.dim} />
-                        </Touchable>
-                    </View>
-                </GestureDetector>
-            </GestureHandlerRootView>
+        <Animated.View style={[styles.drawer, { paddingBottom: barSpace, height: shown }]}>
+            <View {...drag.panHandlers}>
+                <Touchable aria-expanded={isOpen} style={styles.handle} onPress={() => setIsOpen(!isOpen)}>
+                    <View style={styles.grip} />
+                    <Label kind="control" lines={2} style={styles.title}>
+                        {title}
+                    </Label>
+                    <Icon name={isOpen ? 'chevron-down' : 'chevron-up'} color={colors.dim} />
+                </Touchable>
+            </View>
             {isOpen && children}
         </Animated.View>
     );
 }
 
 const styles = StyleSheet.create({
-    root: { flexGrow: 0 },
     drawer: {
         position: 'absolute',
         left: 0,

@@ -1,1 +1,2 @@
-export * from './all';
+export { default as Drawer } from './Drawer';
+export { default as SlideToConfirm } from './SlideToConfirm';

@@ -1,16 +1,16 @@
-// The gesture and animation libraries are a quarter of the app's script, so the web fetches them on first use.
 import { lazy, Suspense } from 'react';
+import { View } from 'react-native';
+import { size } from '@/constants/theme';
 
-function onFirstUse(name) {
-    const Loaded = lazy(async () => ({ default: (await import('./all'))[name] }));
-    return function Deferred(props) {
-        return (
-            <Suspense>
-                <Loaded {...props} />
-            </Suspense>
-        );
-    };
+export { default as Drawer } from './Drawer';
+
+// Its gesture and animation libraries are a quarter of the app's script, so the web fetches them on first use.
+const Slide = lazy(() => import('./SlideToConfirm'));
+
+export function SlideToConfirm(props) {
+    return (
+        <Suspense fallback={<View style={{ height: size.field }} />}>
+            <Slide {...props} />
+        </Suspense>
+    );
 }
-
-export const Drawer = onFirstUse('Drawer');
-export const SlideToConfirm = onFirstUse('SlideToConfirm');

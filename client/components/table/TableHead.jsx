@@ -18,7 +18,7 @@ export default function TableHead({ columns, sort, onSort, selection }) {
         if (column.sorts === false || !column.title)
             return (
                 <View key={column.key} style={cellStyle(column)}>
-                    {title}
+                    {column.head ?? title}
                 </View>
             );
         const order = sort?.isDescending ? 'descending' : 'ascending';

@@ -5,6 +5,7 @@ import Field from '@/components/Field';
 import FormSheet from '@/components/FormSheet';
 import { useForm } from '@/hooks/useForm';
 import { serverUrl, useSession } from '@/services/session';
+import { isPlainHttp } from '../serverText';
 
 const schema = shape({
     address: required(text('Server address', 500)).matches(
@@ -30,6 +31,10 @@ export default function ServerChoice() {
                         label="Server address"
                         icon="server-outline"
                         inputMode="url"
+                        hint={
+                            isPlainHttp(form.values.address) &&
+                            'http:// is not encrypted. Use it only on a network that you trust.'
+                        }
                         autoCapitalize="none"
                         {...form.field('address')}
                     />

@@ -5,6 +5,7 @@ import Button from '@/components/Button';
 import Screen from '@/components/Screen';
 import Section from '@/components/Section';
 import Split from '@/components/Split';
+import UnclearedAlarm from '@/features/devices/components/UnclearedAlarm';
 import WhereCard from '@/features/tracking/components/WhereCard';
 import { useLayout } from '@/hooks/useLayout';
 import { useMay } from '@/hooks/useMay';
@@ -42,6 +43,7 @@ export default function DashboardScreen({ vehicle }) {
             <Split
                 first={
                     <>
+                        <UnclearedAlarm vehicle={vehicle} />
                         <StatusCard vehicle={vehicle} />
                         {types.length > 0 && <ControlTiles vehicle={vehicle} types={types} />}
                         {leadsWithLinks && links}

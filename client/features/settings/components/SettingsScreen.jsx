@@ -10,6 +10,7 @@ import DeliveryNote from '@/features/alerts/components/DeliveryNote';
 import PushNotice from '@/features/alerts/components/PushNotice';
 import { registerForPush } from '@/features/alerts/services/alerts';
 import { askForNotifications, canAskForNotifications } from '@/features/alerts/services/PushChannel';
+import PeopleSettings from '@/features/people/components/PeopleSettings';
 import { toastError } from '@/services/actions';
 import { useSession } from '@/services/session';
 import { saveUser } from '@/services/user';
@@ -65,6 +66,7 @@ export default function SettingsScreen() {
                     )}
                 </Card>
             </Section>
+            <PeopleSettings />
             <Section title="Profile">
                 <ProfileCard user={user} />
             </Section>

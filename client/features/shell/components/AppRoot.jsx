@@ -18,9 +18,7 @@ import { queries } from '@/services/queries';
 import { keepRevoking } from '@/services/revoking';
 import { useSession } from '@/services/session';
 import { loadConfig } from '@/services/sync';
-// These two must hear of an address before the router acts on it.
-import '@/services/browserHistory';
-import '../services/wantedPage';
+import '../services/headStart';
 
 const FACES = {
     InterLight: Inter_300Light,

@@ -7,14 +7,13 @@ import { watchCommands } from '@/features/dashboard/services/controls';
 import { superviseLive } from '@/features/tracking/services/live';
 import { useLayout } from '@/hooks/useLayout';
 import { useSession } from '@/services/session';
-import { startSync } from '@/services/sync';
 import PageMemory from './PageMemory';
 
 export default function SignedIn() {
     const token = useSession((state) => state.token);
     const { isWide } = useLayout();
     useEffect(() => {
-        const stops = token ? [startSync(token), startAlerts(), superviseLive(), watchCommands()] : [];
+        const stops = token ? [startAlerts(), superviseLive(), watchCommands()] : [];
         return () => stops.forEach((stop) => stop());
     }, [token]);
 

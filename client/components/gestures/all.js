@@ -1,2 +1,0 @@
-export { default as Drawer } from './Drawer';
-export { default as SlideToConfirm } from './SlideToConfirm';

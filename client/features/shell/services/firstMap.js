@@ -1,0 +1,1 @@
+// A phone has its map installed.

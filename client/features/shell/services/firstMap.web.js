@@ -1,0 +1,3 @@
+import { loadLeaflet } from '@/components/map/leafletLibrary';
+
+if (/^\/(map|shared)\b/.test(location.pathname)) loadLeaflet();

@@ -1,0 +1,2 @@
+import './features/shell/services/headStart';
+import 'expo-router/entry';

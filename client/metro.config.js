@@ -14,4 +14,9 @@ config.resolver.resolveRequest = (context, name, platform) => {
     );
 };
 
+// On the web a module runs when it is first used, which spares the first screen most of them.
+config.transformer.getTransformOptions = async (entries, { platform }) => ({
+    transform: { experimentalImportSupport: true, inlineRequires: platform === 'web' },
+});
+
 module.exports = config;

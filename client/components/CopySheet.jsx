@@ -1,7 +1,6 @@
 import { copySchema } from '#rules/schemas/vehicles.js';
 import { countOf } from '#rules/units.js';
 import { useForm } from '@/hooks/useForm';
-import { perform } from '@/services/actions';
 import { showToast } from '@/services/overlays';
 import FormSheet from './FormSheet';
 import Label from './Label';
@@ -11,7 +10,7 @@ export default function CopySheet({ title, explanation, path, vehicles, onClose 
     const form = useForm({
         schema: copySchema,
         initial: { vehicleIds: [] },
-        send: (body) => perform(title, 'POST', `${path}/copy`, body),
+        saves: { label: title, method: 'POST', path: `${path}/copy` },
         onSaved({ copied, skipped }) {
             onClose();
             showToast({ text: `Copied to ${countOf(copied, 'vehicle')}${skipped ? `; ${skipped} had no room` : ''}` });

@@ -1,6 +1,7 @@
 import { useState } from 'react';
 import { TextInput } from 'react-native';
 import { colors } from '@/constants/theme';
+import { withDecimalPoint } from '@/utils/typedUnits';
 import FieldFrame from './FieldFrame';
 import InputBox, { inputText } from './InputBox';
 import Label from './Label';
@@ -27,7 +28,7 @@ export default function Field({
                     aria-label={label}
                     aria-invalid={Boolean(error)}
                     value={value}
-                    onChangeText={onChange}
+                    onChangeText={(text) => onChange(props.inputMode === 'decimal' ? withDecimalPoint(text) : text)}
                     onSubmitEditing={() => onSubmit?.()}
                     onFocus={() => setIsFocused(true)}
                     onBlur={() => setIsFocused(false)}

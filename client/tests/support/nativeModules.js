@@ -21,6 +21,7 @@ jest.mock('expo-haptics', () => ({
     ImpactFeedbackStyle: { Light: 'light' },
     NotificationFeedbackType: { Success: 'success', Error: 'error' },
 }));
+jest.mock('expo-document-picker', () => ({ getDocumentAsync: jest.fn() }));
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn(async () => {}) }));
 jest.mock('expo-file-system', () => ({
     Paths: { cache: 'cache' },

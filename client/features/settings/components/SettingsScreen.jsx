@@ -1,9 +1,11 @@
+import { router } from 'expo-router';
 import { useState } from 'react';
 import Card from '@/components/Card';
 import Choice from '@/components/Choice';
 import Screen from '@/components/Screen';
 import Section from '@/components/Section';
 import TaskButton from '@/components/TaskButton';
+import Tile from '@/components/Tile';
 import { size } from '@/constants/theme';
 import ChannelChoice from '@/features/alerts/components/ChannelChoice';
 import DeliveryNote from '@/features/alerts/components/DeliveryNote';
@@ -67,6 +69,15 @@ export default function SettingsScreen() {
                 </Card>
             </Section>
             <PeopleSettings />
+            <Section title="Places">
+                <Tile
+                    role="link"
+                    icon="flag"
+                    title="Landmarks"
+                    note="Name the places that your vehicles visit"
+                    onPress={() => router.push('/landmarks')}
+                />
+            </Section>
             <Section title="Profile">
                 <ProfileCard user={user} />
             </Section>

@@ -12,7 +12,7 @@ export const lastSeen = (status, now) =>
 export const fixAge = (status, now) => (isFixOld(status, now) ? formatAge(now - status.fixAt) : null);
 
 /** What a vehicle is doing, in a few words. */
-export function doing(status, now, units) {
+export function doing(status, now, units, deviceKind) {
     const words = {
         alarm: () => 'Alarm triggered',
         offline: () => `Offline · ${lastSeen(status, now).toLowerCase()}`,
@@ -23,7 +23,7 @@ export function doing(status, now, units) {
                 ? 'Parked'
                 : `Parked for ${formatDuration(Math.max(60000, now - status.stoppedAt))}`,
     };
-    return words[activityOf(status, now)]();
+    return words[activityOf(status, now, deviceKind)]();
 }
 
 /** Finds vehicles by name or plate. */

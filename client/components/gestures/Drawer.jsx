@@ -1,5 +1,5 @@
 import { useEffect, useMemo, useState } from 'react';
-import { Animated, PanResponder, StyleSheet, View } from 'react-native';
+import { Animated, PanResponder, Platform, StyleSheet, View } from 'react-native';
 import Icon from '@/components/Icon';
 import Label from '@/components/Label';
 import Touchable from '@/components/Touchable';
@@ -7,6 +7,7 @@ import { colors, radius, size, space } from '@/constants/theme';
 import { useLayout } from '@/hooks/useLayout';
 
 const OPEN_SHARE = 0.7;
+const LEAST_DRAG = 8;
 
 /**
  * A bottom sheet that stays, and leaves what lies behind it usable. Its handle is tapped or dragged.
@@ -23,9 +24,12 @@ export default function Drawer({ title, isOpen, setIsOpen, children }) {
     const drag = useMemo(
         () =>
             PanResponder.create({
-                onMoveShouldSetPanResponderCapture: (event, { dy }) => Math.abs(dy) > 8,
-                // A mouse's drag ends in a click on the handle, which the drag must outlast.
-                onPanResponderRelease: (event, { dy, vy }) => setTimeout(setIsOpen, 0, (dy || vy) < 0),
+                // A mouse leaves the handle with its first move. A browser still gives the handle its click.
+                onStartShouldSetPanResponderCapture: () => Platform.OS === 'web',
+                onMoveShouldSetPanResponderCapture: (event, { dy }) => Math.abs(dy) > LEAST_DRAG,
+                onPanResponderTerminationRequest: () => false,
+                // A browser may follow this with a click on the handle, which the gesture must outlast.
+                onPanResponderRelease: (event, { dy }) => Math.abs(dy) > LEAST_DRAG && setTimeout(setIsOpen, 0, dy < 0),
             }),
         [setIsOpen],
     );

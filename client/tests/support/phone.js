@@ -15,7 +15,7 @@ const VRS = path.join(__dirname, '../../../server/cli/vrs.js');
 const SIZE = { width: 390, height: 844, scale: 3, fontScale: 1 };
 export const PATIENCE = { timeout: 20000 };
 
-let demo, url;
+let demo, url, session;
 
 beforeAll(async () => {
     // A real server answers when it likes, not inside act().
@@ -45,17 +45,18 @@ afterAll(async () => {
 
 export const sim = (route, body = {}) => axios.post(`${url}/sim${route}`, body);
 
-/** Signs in to a demo account. Returns a function that reads the API as that user. */
+/** Signs in to a demo account, for the next `open`. Returns a function that reads the API as that user. */
 export async function signIn(email) {
     const { data } = await axios.post(`${url}/api/auth/sign-in`, { email, password: 'demo-password' });
-    useSession.setState(data);
+    session = data;
     return async (route) =>
         (await axios.get(`${url}/api${route}`, { headers: { authorization: `Bearer ${data.token}` } })).data;
 }
 
 /** Renders the whole app at an address, on real timers. */
 export function open(address, serverUrl = url) {
-    useSession.setState({ chosenServerUrl: serverUrl });
+    useSession.setState({ ...session, chosenServerUrl: serverUrl });
+    session = null;
     render(<ExpoRoot context={getMockContext(APP)} location={address} />);
 }
 

@@ -24,7 +24,7 @@ export default function StatusCard({ vehicle }) {
                     The alarm went off. Disarm clears it.
                 </Label>
             )}
-            <StatusPills isFull status={status} now={now} />
+            <StatusPills vehicle={vehicle} isFull status={status} now={now} />
             {status.runtimeEndsAt != null && (
                 <Countdown startedAt={status.runtimeStartedAt} endsAt={status.runtimeEndsAt} />
             )}
@@ -43,7 +43,7 @@ export default function StatusCard({ vehicle }) {
             {status.updatedAt == null ? (
                 <FirstReport vehicle={vehicle} />
             ) : (
-                <ActivityLine status={status} now={now} unless={['offline', 'alarm']} />
+                <ActivityLine vehicle={vehicle} status={status} now={now} unless={['offline', 'alarm']} />
             )}
         </Card>
     );

@@ -100,4 +100,9 @@ export async function up(db, { createTable, createIndex, addColumn }) {
     await addColumn('loanActions', 'note', 'text?');
     for (const loan of await db.selectFrom('loans').selectAll().execute()) await enterLoan(db, loan);
     await db.schema.dropTable('payments').execute();
+
+    // Holds all that the portfolio filters, counts and usually sorts by.
+    const listedBy = ['orgId', 'nextDueDate', 'id', 'closedAt', 'remindedStage', 'vehicleId', 'owedCents'];
+    await db.schema.dropIndex('loans_orgId_nextDueDate_id').execute();
+    await createIndex('loans', listedBy, { name: 'loans_portfolio' });
 }

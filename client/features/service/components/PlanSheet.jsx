@@ -7,7 +7,7 @@ import { useForm } from '@/hooks/useForm';
 import { perform } from '@/services/actions';
 import { useUnits } from '@/services/session';
 import { goBack } from '@/utils/navigation';
-import { inKilometres, typedInterval } from '../utils/serviceForms';
+import { FOR_A_FLEET, inKilometres, typedInterval } from '../utils/serviceForms';
 import IntervalFields from './IntervalFields';
 
 export default function PlanSheet({ plan, onClose }) {
@@ -18,12 +18,12 @@ export default function PlanSheet({ plan, onClose }) {
         schema: serviceItemSchema,
         initial: typedInterval(plan, units),
         toBody: inKilometres(units),
-        saves: { label: 'Save plan', method: 'PATCH', path },
+        saves: { ...FOR_A_FLEET, label: 'Save plan', method: 'PATCH', path },
         onSaved: onClose,
     });
 
     async function remove() {
-        await perform('Remove plan', 'DELETE', path);
+        await perform('Remove plan', 'DELETE', path, undefined, FOR_A_FLEET);
         onClose();
         goBack('/service-plans');
     }

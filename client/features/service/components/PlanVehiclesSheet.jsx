@@ -7,7 +7,7 @@ import { useForm } from '@/hooks/useForm';
 import { showToast } from '@/services/overlays';
 import { useUnits } from '@/services/session';
 import { useAccountVehicles } from '../hooks/useAccountVehicles';
-import { inKilometres, typedInterval } from '../utils/serviceForms';
+import { FOR_A_FLEET, inKilometres, typedInterval } from '../utils/serviceForms';
 import IntervalFields from './IntervalFields';
 
 /** Gives vehicles `plan`, or a new one. */
@@ -19,6 +19,7 @@ export default function PlanVehiclesSheet({ plan, onClose }) {
         initial: { ...typedInterval({}, units), vehicleIds: [] },
         toBody: inKilometres(units),
         saves: {
+            ...FOR_A_FLEET,
             label: 'Save plan',
             method: 'POST',
             path: plan ? `/service-plans/${plan.id}/vehicles` : '/service-plans',

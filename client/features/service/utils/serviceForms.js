@@ -22,3 +22,6 @@ export const inKilometres = (units) => (values) =>
     Object.fromEntries(
         Object.entries(values).map(([name, value]) => [name, name.endsWith('Km') ? typedKm(value, units) : value]),
     );
+
+/** A plan reaches a large fleet in short steps, which take longer in all than a request is usually given. */
+export const FOR_A_FLEET = { timeout: 120000 };

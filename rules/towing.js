@@ -2,16 +2,15 @@
 import { isReachable } from './fixes.js';
 import { isUnderWay, provenKm, provenKph, SAME_PLACE_KM, UNDER_WAY_KPH } from './sightings.js';
 import { HOUR, SECOND } from './time.js';
+import { OFF_BELIEVED_AFTER } from './trips/hops.js';
 
 const TOW_KM = 0.5;
 const FRESH_FIX = 15 * SECOND;
-// Longer than a red light, at which a stop-start engine reads off.
-const STOOD_AFTER = 90 * SECOND;
 const TOW_OVER_AFTER = HOUR;
 
 const parkedAt = (spot, more) => ({
     spot,
-    stoodFrom: spot.ts + STOOD_AFTER,
+    stoodFrom: spot.ts + OFF_BELIEVED_AFTER,
     wasPassing: isUnderWay(spot),
     isConfirmed: true,
     isTowed: false,

@@ -66,6 +66,15 @@ test('speeding and harsh events count on their trip, mark its route, and their a
     );
 });
 
+test('deriving trips again raises no alert', async (t) => {
+    const { world, owner, car, alerts } = await oneCar(t);
+    await car.report(trip(Date.parse('2026-03-03T23:00Z'), 5));
+    for (const rule of [NIGHTS, { ...SPEED, params: { limitKph: 50 } }]) await owner.post(`${car.path}/rules`, rule);
+    await owner.put(`${car.path}/device/kind`, { kind: 'unwired' });
+    await world.advance(MINUTE);
+    assert.deepEqual([await alerts(), (await car.trips()).length], [[], 1]);
+});
+
 test('a rule that is missing or switched off raises nothing', async (t) => {
     const { world, owner, car, rule, alerts } = await withRule(t, SPEED);
     assertHas(await owner.patch(`/rules/${rule.id}`, { enabled: false }), { ...SPEED, enabled: false });

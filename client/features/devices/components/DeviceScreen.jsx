@@ -16,6 +16,7 @@ import { useUnits } from '@/services/session';
 import { formatAccuracy, KIND_TEXTS, UNSAID_KIND } from '../utils/deviceTexts';
 import DeviceActions from './DeviceActions';
 import Findings from './Findings';
+import UnclearedAlarm from './UnclearedAlarm';
 
 const REFRESH_EVERY = 30 * SECOND;
 
@@ -50,6 +51,7 @@ export default function DeviceScreen({ vehicle }) {
     const mayManage = useMay('manage', vehicle);
     return (
         <Screen title="Device" note={vehicle.nickname} parent={path} width={size.list} onRefresh={query.refetch}>
+            <UnclearedAlarm vehicle={vehicle} />
             <Loaded query={query}>
                 {(device) => (
                     <>

@@ -42,7 +42,7 @@ export function createRouteFinder() {
 
     function add(trip, startLandmark, endLandmark) {
         const from = placeOf(trip.startLat, trip.startLon, trip.startName, startLandmark);
-        const to = placeOf(trip.endLat, trip.endLon, trip.endName, endLandmark);
+        const to = placeOf(trip.distanceUnknown ? null : trip.endLat, trip.endLon, trip.endName, endLandmark);
         const key = [trip.accountId, ...[keyOf(from), keyOf(to)].sort()].join(' ');
         if (!routes.has(key)) routes.set(key, { from, to, bothWays: false, distanceKm: 0, trips: [] });
         const route = routes.get(key);

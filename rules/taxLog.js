@@ -1,6 +1,7 @@
 // The figures of one vehicle's tax log. The screen, the CSV and the PDF all print these, and none rounds again.
 import { CATEGORIES } from './marking.js';
 import { rateOn } from './mileageRates.js';
+import { isIdling } from './tripOrigin.js';
 import { formatNumber, fromKm } from './units.js';
 
 /** Half rounds up, also where binary fractions land just under it, as 1.005 does. */
@@ -29,8 +30,7 @@ const totalOf = (...tallies) => tallies.reduce((sum, tally) => sum + tally.hundr
 const sumOf = (trips, field) => trips.reduce((sum, trip) => sum + (trip[field] ?? 0), 0);
 
 /** Idling on the spot is no journey. */
-const belongsInLog = (trip) =>
-    trip.distanceKm > 0 || Boolean(trip.distanceUnknown || trip.tollsCents || trip.parkingCents);
+const belongsInLog = (trip) => !isIdling(trip) || Boolean(trip.tollsCents || trip.parkingCents);
 
 function priceTrips(trips, book, units) {
     const distances = Object.fromEntries([...CATEGORIES, 'unmarked'].map((category) => [category, new Tally()]));

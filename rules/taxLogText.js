@@ -47,7 +47,8 @@ export const headlineFigures = ({ total, currency, distances, units, businessSha
 
 export function deductionRows({ byRate, tolls, parking, total, currency, units }) {
     const rated = byRate.map(({ rate, firstDay, lastDay, distance, deduction }) => ({
-        label: `${formatLogged(distance, units)}${rate ? ` at ${formatRate(rate)}` : ''}, ${formatPeriod(firstDay, lastDay)}`,
+        label: `${formatLogged(distance, units)}${rate ? ` at ${formatRate(rate)}` : ''}`,
+        note: formatPeriod(firstDay, lastDay),
         value: amountOf(deduction, currency),
     }));
     return [

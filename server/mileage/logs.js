@@ -1,7 +1,7 @@
 // A log is one vehicle's counted trips in a period, with what is needed to say what its odometer read.
 import { odometerFrom, readingFor } from '#rules/odometer.js';
 import { daysBetween, plusDays, wallClock } from '#rules/time.js';
-import { originOf } from '#rules/tripOrigin.js';
+import { destinationOf, originOf } from '#rules/tripOrigin.js';
 import { formatAddress, formatPlace, fromKm } from '#rules/units.js';
 import { readingsByVehicle } from '../odometer/odometer.js';
 import { withPlaces } from '../trips/queries.js';
@@ -64,14 +64,14 @@ export async function toRows(context, entries, units, figuresOf) {
     );
     return entries.map(({ trip, vehicle, startKm, endKm }, index) => {
         const { distance, rate, deduction } = figuresOf(trip);
-        const { startPlace, endPlace } = named[index];
+        const endPlace = destinationOf(named[index]);
         return {
             day: trip.day,
             startClock: clockAt(trip.startTs, vehicle.timeZone),
             endClock: clockAt(trip.lastTs, vehicle.timeZone),
             nickname: vehicle.nickname,
             plate: vehicle.plate,
-            from: formatPlace(startPlace, units),
+            from: formatPlace(named[index].startPlace, units),
             to: formatPlace(endPlace, units),
             // A landmark's name tells an auditor nothing.
             toAddress: endPlace?.name && endPlace.town ? formatAddress(endPlace, units) : null,

@@ -2,6 +2,7 @@
 import { isDeepStrictEqual } from 'node:util';
 import { accountOf } from '#rules/access.js';
 import { inPrecedence, markUnderRules } from '#rules/marking.js';
+import { isIdling } from '#rules/tripOrigin.js';
 import { requirePermission, visibleVehicles } from '../../access/sight.js';
 import { notFound, Refusal } from '../../refusal.js';
 import { lockAccount } from '../accountLock.js';
@@ -90,7 +91,12 @@ export async function restoreRules(tx, changes) {
 
 export async function markEndedTrips(tx, { accountId, timeZone }, trips) {
     const rules = await rulesOf(tx, accountId);
-    if (rules.length) await writeMarks(tx, trips, (trip) => markUnderRules(trip, rules, timeZone));
+    if (rules.length)
+        await writeMarks(
+            tx,
+            trips.filter((trip) => !isIdling(trip)),
+            (trip) => markUnderRules(trip, rules, timeZone),
+        );
 }
 
 export async function dropVehicleFromRules(tx, vehicle) {

@@ -59,7 +59,7 @@ test('the answer, the CSV and the PDF agree across a change of rate', async (t) 
 
     const text = await printed();
     for (const line of [
-        /\$101\.52 +112\.30 mi +50\.0%/,
+        /Total deduction \$101\.52 Business distance 112\.30 mi Business share 50\.0%/,
         /12\.30 mi at \$0\.725\/mi, 30 Jun 2026 +\$8\.92/,
         /Opening, 1 Jan 2026 +40,050\.0 mi/,
         /Closing, 31 Dec 2026 +40,274\.6 mi/,

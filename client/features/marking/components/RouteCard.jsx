@@ -27,6 +27,7 @@ export default function RouteCard({ route, marksFuture, isCurrent, isSelected, b
     const { vehicleIds, tripIds, distanceKm, firstDay, lastDay } = route;
     const vehicle = useVehicle(vehicleIds[0]);
     const vehicles = vehicleIds.length === 1 ? vehicle?.nickname : countOf(vehicleIds.length, 'vehicle');
+    const distance = distanceKm > 0 ? formatDistance(distanceKm, units) : 'Unknown distance';
     const name = routeName(route);
     const keepInView = (card) => void card?.scrollIntoView({ block: 'nearest' });
     return (
@@ -45,7 +46,7 @@ export default function RouteCard({ route, marksFuture, isCurrent, isSelected, b
                             <Label kind="strong" lines={3}>
                                 {name}
                             </Label>
-                            <Label>{`${countOf(tripIds.length, 'trip')} · ${formatDistance(distanceKm, units)}`}</Label>
+                            <Label>{`${countOf(tripIds.length, 'trip')} · ${distance}`}</Label>
                             <Label kind="caption" dim lines={2}>
                                 {[formatPeriod(firstDay, lastDay), vehicles].filter(Boolean).join(' · ')}
                             </Label>

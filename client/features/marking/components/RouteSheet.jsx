@@ -9,6 +9,7 @@ import ListRow from '@/components/ListRow';
 import Loaded from '@/components/Loaded';
 import Row from '@/components/Row';
 import Sheet from '@/components/Sheet';
+import TripMap from '@/features/trips/components/TripMap';
 import { distanceOf } from '@/features/trips/utils/tripText';
 import { useResource } from '@/hooks/useResource';
 import { request } from '@/services/api';
@@ -55,12 +56,24 @@ export default function RouteSheet({ route, onMark, onClose }) {
         );
     }
 
+    // An address alone may not say which place this is.
+    const ends = [route.from, route.to].map((place, ts) => ({ ...place, ts, gap: true }));
+    const needsMap = ends.every(({ lat }) => lat != null) && ends.some(({ landmarkId }) => !landmarkId);
+    const map = needsMap ? <TripMap isSmall route={ends} markers={[]} /> : null;
     const latest = route.tripIds.length > MOST_LISTED ? ` These are the latest ${MOST_LISTED}.` : '';
     return (
         <Sheet title={routeName(route)} scrolls={false} onClose={onClose}>
             <Label dim>{`Select the trips that differ from the rest, and mark those first.${latest}`}</Label>
             <Loaded query={query}>
-                {(trips) => <FlatList style={styles.list} data={trips} extraData={selection} renderItem={renderItem} />}
+                {(trips) => (
+                    <FlatList
+                        style={styles.list}
+                        data={trips}
+                        extraData={selection}
+                        renderItem={renderItem}
+                        ListHeaderComponent={map}
+                    />
+                )}
             </Loaded>
             <CategoryButtons
                 disabled={selection.ids.length === 0}

@@ -47,7 +47,11 @@ export default function RuleConditions({ form: { values, errors, field, set }, a
                 {(values.from || values.to) && <Toggle label="The way back too" {...field('bothWays')} />}
             </Card>
             <Card>
-                <Toggle label="Only at certain hours" hint="By when the trip starts" {...field('hasHours')} />
+                <Toggle
+                    label="Only at certain hours"
+                    hint="By when the trip starts. Equal times mean all day."
+                    {...field('hasHours')}
+                />
                 {values.hasHours && (
                     <>
                         <Grid>

@@ -50,9 +50,9 @@ export default function MileageScreen() {
                 <>
                     <ImportTripsButton iconOnly={!isWide} />
                     <Button
-                        iconOnly={!isWide}
                         icon="download-outline"
-                        title="Export CSV"
+                        title={isWide ? 'Export CSV' : 'Export'}
+                        label="Export CSV"
                         disabled={!choice.isValid}
                         onPress={() => setIsExporting(true)}
                     />

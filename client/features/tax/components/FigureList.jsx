@@ -3,14 +3,14 @@ import Label from '@/components/Label';
 import Row from '@/components/Row';
 import { colors, space } from '@/constants/theme';
 
-/** Rows of `{label, value, isTotal?}`. */
+/** Rows of `{label, note?, value, isTotal?}`. */
 export default function FigureList({ rows }) {
     return (
         <View>
-            {rows.map(({ label, value, isTotal }) => (
-                <Row key={label} top style={[styles.row, isTotal && styles.total]}>
+            {rows.map(({ label, note, value, isTotal }) => (
+                <Row key={[label, note].join()} top style={[styles.row, isTotal && styles.total]}>
                     <Label kind={isTotal ? 'control' : 'body'} dim={!isTotal} style={styles.label}>
-                        {label}
+                        {note ? `${label}\n${note}` : label}
                     </Label>
                     <Label kind={isTotal ? 'control' : 'body'}>{value}</Label>
                 </Row>

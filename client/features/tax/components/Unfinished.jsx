@@ -25,7 +25,7 @@ export default function Unfinished({ summary, linkTo }) {
         rate: mayManage && summary.accountId && [{ label: 'Set a rate', onPress: () => setIsSettingRate(true) }],
     };
     const rateDetail =
-        unrated && `, ${formatPeriod(unrated.firstDay, unrated.lastDay)}${mayManage ? '' : '. A manager can set one'}`;
+        unrated && `,\n${formatPeriod(unrated.firstDay, unrated.lastDay)}${mayManage ? '' : '. A manager can set one'}`;
     return (
         <Column gap={space.small}>
             {things.map(({ lacks, text }) => (

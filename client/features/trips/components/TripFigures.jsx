@@ -1,11 +1,12 @@
 import { formatDuration } from '#rules/time.js';
+import { isIdling } from '#rules/tripOrigin.js';
 import { countOf } from '#rules/units.js';
 import Card from '@/components/Card';
 import Label from '@/components/Label';
 import Row from '@/components/Row';
 import Stat from '@/components/Stat';
 import { useUnits } from '@/services/session';
-import { distanceOf, isIdling, placesOf, topSpeedOf, uncountedLook } from '../utils/tripText';
+import { distanceOf, placesOf, topSpeedOf, uncountedLook } from '../utils/tripText';
 import TripPills from './TripPills';
 
 const UNMEASURED = {

@@ -14,7 +14,7 @@ export const EVENT_LOOKS = {
     harsh_accel: { label: 'Harsh acceleration', icon: 'flash', color: colors.warning },
 };
 
-export default function TripMap({ route, markers, scrubbed }) {
+export default function TripMap({ route, markers, scrubbed, isSmall }) {
     const { isWide, height } = useLayout();
     const stretches = useMemo(() => toStretches(route), [route]);
     const bounds = useMemo(() => boundsOf(route), [route]);
@@ -23,7 +23,7 @@ export default function TripMap({ route, markers, scrubbed }) {
         <BaseMap
             label="Map of the route"
             bounds={bounds}
-            style={[styles.map, { height: isWide ? Math.max(320, height - 400) : 260 }]}
+            style={[styles.map, { height: isWide && !isSmall ? Math.max(320, height - 400) : 260 }]}
         >
             {stretches.map(({ points, isGap }) => (
                 <MapLine

@@ -1,10 +1,11 @@
+import { isIdling } from '#rules/tripOrigin.js';
 import Chip from '@/components/Chip';
 import Pill from '@/components/Pill';
 import Row from '@/components/Row';
 import TaskButton from '@/components/TaskButton';
 import { CATEGORY_LOOKS } from '@/constants/categories';
 import { toggleCounted } from '../services/corrections';
-import { isIdling, uncountedLook } from '../utils/tripText';
+import { uncountedLook } from '../utils/tripText';
 
 /**
  * One tap marks a trip, and tapping its mark again clears it; one that is not counted can be claimed instead.

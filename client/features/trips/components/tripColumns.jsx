@@ -1,17 +1,18 @@
+import { isIdling } from '#rules/tripOrigin.js';
 import Column from '@/components/Column';
 import Label from '@/components/Label';
 import Row from '@/components/Row';
 import { space } from '@/constants/theme';
 import { formatDay } from '@/utils/dates';
-import { distanceOf, endOf, isIdling, startOf, timesOf, topSpeedOf } from '../utils/tripText';
+import { distanceOf, endOf, startOf, timesOf, topSpeedOf } from '../utils/tripText';
 import TripMark from './TripMark';
 import TripPills from './TripPills';
 
 // Below this, as on a tablet, the figures that matter least make way.
 const ROOM_FOR_ALL = 1240;
 
-const twoLines = (text, note, isDim) => (
-    <Column gap={0}>
+const twoLines = (text, note, isDim, alignItems) => (
+    <Column gap={0} style={{ alignItems }}>
         <Label dim={isDim}>{text}</Label>
         {note ? (
             <Label kind="caption" dim>
@@ -37,13 +38,13 @@ export function tripColumns({ units, timeZone, today, marker, windowWidth }) {
         { key: 'from', title: 'From', value: (trip) => startOf(trip, units) },
         { key: 'to', title: 'To', value: (trip) => (isIdling(trip) ? null : endOf(trip, units)) },
         figure('distanceKm', 'Distance', 96, (trip) =>
-            twoLines(distanceOf(trip, units), trip.excluded && 'Not counted', trip.excluded),
+            twoLines(distanceOf(trip, units), trip.excluded && 'Not counted', trip.excluded, 'flex-end'),
         ),
         ...(windowWidth >= ROOM_FOR_ALL ? driving : []),
         {
             key: 'category',
             title: 'Category',
-            width: marker ? 316 : 110,
+            width: marker ? 304 : 110,
             hasControls: true,
             render: (trip) => <TripMark trip={trip} marker={marker} />,
         },

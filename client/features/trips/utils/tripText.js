@@ -1,3 +1,4 @@
+import { destinationOf, isIdling } from '#rules/tripOrigin.js';
 import { formatDistance, formatPlace, formatSpeed } from '#rules/units.js';
 import { formatClock } from '@/utils/dates';
 import { zoneNote } from '@/utils/zones';
@@ -24,7 +25,6 @@ export const uncountedLook = ({ source }) => UNCOUNTED[source] ?? LEFT_OUT;
 export const timesOf = ({ startTs, endTs }, timeZone) =>
     `${formatClock(startTs, timeZone)} – ${endTs == null ? 'now' : formatClock(endTs, timeZone)}`;
 
-export const isIdling = (trip) => trip.distanceKm === 0 && !trip.distanceUnknown;
 export const isMarkable = (trip) => !trip.excluded && !isIdling(trip);
 
 export function distanceOf(trip, units) {
@@ -35,7 +35,7 @@ export function distanceOf(trip, units) {
 export const topSpeedOf = ({ maxSpeedKph }, units) => (maxSpeedKph ? formatSpeed(maxSpeedKph, units) : null);
 
 export const startOf = (trip, units) => formatPlace(trip.startPlace, units);
-export const endOf = (trip, units) => formatPlace(trip.endPlace, units);
+export const endOf = (trip, units) => formatPlace(destinationOf(trip), units);
 
 export function placesOf(trip, units) {
     const [from, to] = [startOf(trip, units), endOf(trip, units)];

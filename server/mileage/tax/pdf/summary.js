@@ -48,14 +48,15 @@ function drawHeadline(paper, summary) {
     paper.y += 68;
 }
 
-/** Rows of `{label, value, isTotal?}` under a title. Returns where they end. */
+/** Rows of `{label, note?, value, isTotal?}` under a title. Returns where they end. */
 function drawAccount(paper, title, rows, { x, width }) {
     let y = paper.y + paper.text(title, { x, y: paper.y, width }, { ...STRONG, color: INK.accent }) + 3;
-    for (const { label, value, isTotal } of rows) {
+    for (const { label, note, value, isTotal } of rows) {
         const style = isTotal ? STRONG : BODY;
         paper.fill({ x, y, width, height: 0.5 }, isTotal ? INK.text : WASH.line);
+        const height = paper.text(note ? `${label}, ${note}` : label, { x, y: y + 3, width: width - 62 }, style);
         paper.text(value, { x, y: y + 3, width }, { ...style, align: 'right' });
-        y += paper.text(label, { x, y: y + 3, width: width - 62 }, style) + 6;
+        y += height + 6;
     }
     return y;
 }

@@ -1,14 +1,11 @@
-import { setTimeout as sleep } from 'node:timers/promises';
+import { Refusal } from '../refusal.js';
 import { printing, withStore } from './support.js';
-
-// A server that waits for SQLite's write lock only tries again every few milliseconds, so it needs a pause to get in.
-const PAUSE_MS = 25;
 
 async function rebuild(store, vehicleId) {
     const { allVehicleIds, rebuildVehicle } = await import('../trips/rebuild.js');
     const ids = (await allVehicleIds(store)).filter((id) => vehicleId === undefined || id === vehicleId);
-    if (vehicleId !== undefined && ids.length === 0) throw new Error(`No vehicle has the id ${vehicleId}`);
-    for (const id of ids) await rebuildVehicle(store, id, () => sleep(PAUSE_MS));
+    if (vehicleId !== undefined && ids.length === 0) throw new Refusal(`No vehicle has the id ${vehicleId}`);
+    for (const id of ids) await rebuildVehicle(store, id);
     return { vehicles: ids.length };
 }
 

@@ -5,7 +5,9 @@ import { blame, readSettings, storeSetting } from '../settings.js';
 export async function withStore(action) {
     const settings = readSettings(process.env);
     const { HOOKS } = await import('../areas.js');
-    const store = await openStore(settings, { hooks: HOOKS }).catch(blame(storeSetting(settings)));
+    const store = await openStore({ ...settings, isGuest: true }, { hooks: HOOKS }).catch(
+        blame(storeSetting(settings)),
+    );
     try {
         return await action(store, settings);
     } finally {

@@ -1,3 +1,4 @@
+import { setTimeout as sleep } from 'node:timers/promises';
 import Database from 'better-sqlite3';
 import { CompiledQuery, Kysely, sql, SqliteAdapter, SqliteDialect, SqliteDriver } from 'kysely';
 import { LRUCache } from 'lru-cache';
@@ -37,7 +38,7 @@ function insertInto(target) {
     return `insert into "${table}" ("${columns.join('","')}") values (${columns.map(() => '?')}) ${upsertClause(target)}`;
 }
 
-export async function openSqlite(file, deliver) {
+export async function openSqlite(file, deliver, { isGuest } = {}) {
     const sqlite = new Database(file, { timeout: 10000 });
     // Possible only while the file is empty.
     if (sqlite.pragma('page_count', { simple: true }) === 0) sqlite.pragma('auto_vacuum = incremental');
@@ -65,6 +66,9 @@ export async function openSqlite(file, deliver) {
     });
     const db = new Kysely({ dialect });
     const relay = createRelay(db, deliver);
+    // A server that waits for the write lock tries again after about as long as it has waited so far.
+    // So the command line leaves it free for longer than it held it.
+    const giveWay = (heldMs) => (isGuest ? sleep(2 + 1.5 * heldMs) : null);
 
     return {
         db,
@@ -79,14 +83,18 @@ export async function openSqlite(file, deliver) {
             for (const row of rows) statement.run(...target.columns.map((column) => toBindable(row[column])));
         },
         beforeCommit: relay.send,
-        afterCommit: deliver,
+        afterCommit(events, heldMs) {
+            deliver(events);
+            return giveWay(heldMs);
+        },
         /** Hands unused pages back to the file system, but for those that the next days will fill again. */
         async shrink(signal) {
             const pages = (kind) => sqlite.pragma(`${kind}_count`, { simple: true });
             const canShrink = sqlite.pragma('auto_vacuum', { simple: true }) > 0;
             while (canShrink && !signal?.aborted && pages('freelist') > pages('page') * SPARE_SHARE) {
+                const startedAt = performance.now();
                 await db.connection().execute(async () => sqlite.exec('pragma incremental_vacuum(200)'));
-                await nextStep();
+                await Promise.all([nextStep(), giveWay(performance.now() - startedAt)]);
             }
         },
         listen: relay.listen,

@@ -13,7 +13,7 @@ export function openEngine(settings, deliver) {
     if (settings.inMemory) return openSqlite(':memory:', deliver);
     if (settings.databaseUrl) return openPostgres(settings.databaseUrl, deliver);
     mkdirSync(settings.dataDir, { recursive: true, mode: 0o700 });
-    return openSqlite(databaseFile(settings), deliver);
+    return openSqlite(databaseFile(settings), deliver, settings);
 }
 
 /** The database, and the events that its transactions announce. Each kind of event is emitted by name on `events`. */
@@ -30,8 +30,9 @@ export async function openStore(settings, { clock = Date.now, hooks = {} } = {})
 
     async function write(work) {
         const seal = seals.getStore();
-        let announced;
+        let announced, startedAt;
         const result = await engine.db.transaction().execute(async (db) => {
+            startedAt = performance.now();
             const { tx, finish, release } = await beginWork(engine, db, clock(), hooks);
             try {
                 const value = await work(tx);
@@ -44,7 +45,7 @@ export async function openStore(settings, { clock = Date.now, hooks = {} } = {})
                 release();
             }
         });
-        await engine.afterCommit(announced);
+        await engine.afterCommit(announced, performance.now() - startedAt);
         return result;
     }
 

@@ -23,7 +23,10 @@ test('OpenAPI is served from the route schemas, and describes only routes that e
         for (const [method, { security }] of Object.entries(methods)) {
             const { status } = await world.send(method.toUpperCase(), path.replace('{id}', 'x'));
             const isGuarded = security.length > 0 || path === '/gateway/osmand';
-            assert.ok((isGuarded ? [401] : [200, 422]).includes(status), `${method} ${path}: ${status}`);
+            assert.ok(
+                (isGuarded ? [401] : path.includes('{token}') ? [404] : [200, 422]).includes(status),
+                `${method} ${path}: ${status}`,
+            );
         }
     }
 });

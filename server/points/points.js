@@ -82,11 +82,6 @@ async function packedWith(store, vehicleId, keys) {
     return found;
 }
 
-export async function storedKeys(store, vehicleId, keys) {
-    const rows = await rowsOf(store, vehicleId).select('key').where(store.anyOf('key', keys)).execute();
-    return [...new Set([...rows, ...(await packedWith(store, vehicleId, keys))].map(({ key }) => key))];
-}
-
 export async function storedPoints(store, vehicleId, keys) {
     const rows = await rowsOf(store, vehicleId).selectAll().where(store.anyOf('key', keys)).execute();
     return merged(rows.map(fromRow), await packedWith(store, vehicleId, keys));

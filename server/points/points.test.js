@@ -7,7 +7,7 @@ import { DAY, HOUR, SECOND } from '#rules/time.js';
 import { assertNear, oneCar, trip } from '../testing/scenes.js';
 import { has, packBlock, unpackBlock } from './block.js';
 import { packOldPoints } from './packing.js';
-import { deletePoints, lastPointsAt, markTrusted, putPoint, readPoints, storedKeys } from './points.js';
+import { deletePoints, lastPointsAt, markTrusted, putPoint, readPoints, storedPoints } from './points.js';
 
 const START = Date.parse('2026-01-01T00:00:00Z');
 const UNSAID = Object.fromEntries(
@@ -73,7 +73,7 @@ test('whatever is added, corrected, packed or deleted, every reader agrees with 
             const known = new Set(list.map(({ key }) => key));
             const keys = run.map(({ key }) => key);
             assert.deepEqual(
-                (await storedKeys(store, id, keys)).sort(),
+                (await storedPoints(store, id, keys)).map(({ key }) => key),
                 keys.filter((key) => known.has(key)),
             );
             if (act === 'pack') await packOldPoints(store);

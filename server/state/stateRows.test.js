@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { openStore } from '../db/store.js';
 import { testServer } from '../testing/testServer.js';
+import { tripsMemo } from '../trips/memo.js';
 import { changeVehicle } from './change.js';
 
 const setVoltage = (store, car, voltage) =>
@@ -11,8 +12,8 @@ test('what a failed transaction did to a vehicle is forgotten', async (t) => {
     const world = await testServer(t);
     const car = await world.addVehicle(await world.signUp());
     await setVoltage(world.store, car, 12);
-    const failing = changeVehicle(world.store, car.id, (tx, { status, memo }) => {
-        [status.voltage, memo.trips.trackedKm] = [1, 500];
+    const failing = changeVehicle(world.store, car.id, (tx, vehicle) => {
+        [vehicle.status.voltage, tripsMemo(vehicle).trackedKm] = [1, 500];
         throw new Error('Refused');
     });
     await assert.rejects(failing, /Refused/);

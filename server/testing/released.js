@@ -5,6 +5,9 @@ import { migrate } from '../db/migrations/index.js';
 import { openEngine } from '../db/store.js';
 import { testServer } from './testServer.js';
 
+// Positions are kept to a centimetre, and so are the distances between them.
+const CENTIMETRES_IN_KM = 5e-5;
+
 /** Today's server, started on the database of a released version. */
 export async function upgradedServer(t, version) {
     const released = JSON.parse(await readFile(new URL(`../db/migrations/${version}.fixture.json`, import.meta.url)));
@@ -19,6 +22,8 @@ export async function upgradedServer(t, version) {
 }
 
 function narrowed(actual, expected) {
+    if (typeof actual === 'number' && typeof expected === 'number' && Math.abs(actual - expected) < CENTIMETRES_IN_KM)
+        return expected;
     if (actual === null || expected === null || typeof actual !== 'object' || typeof expected !== 'object')
         return actual;
     if (Array.isArray(actual)) return actual.map((item, index) => narrowed(item, expected[index]));

@@ -15,6 +15,7 @@ test('data stored by 0.1.0 reads the same, and its trip and command go on', asyn
         assertStillAnswers(await user.get(path), answer, path);
 
     await device.post('/reports', { points: northbound(released.now, 1, 30.008) });
+    await world.advance();
     const [{ id, odometerKm }] = await user.get('/vehicles');
     const trips = await user.get(`/vehicles/${id}/trips`);
     assert.deepEqual(
@@ -26,6 +27,9 @@ test('data stored by 0.1.0 reads the same, and its trip and command go on', asyn
 
 test('data stored by 0.2.0 reads the same to each of its sessions, and its devices go on', async (t) => {
     const { released, world } = await upgradedServer(t, '0.2.0');
+    // One answer differs on purpose: a part payment settles the oldest instalment, so the next one is due.
+    for (const loan of Object.values(released.people.lender.answers).flat())
+        if (loan.borrowerName === 'Borrower 2') loan.nextDueDate = '2026-02-08';
     for (const { token, answers } of Object.values(released.people)) {
         const user = caller(world.send, '/api', token);
         for (const [path, answer] of Object.entries(answers)) assertStillAnswers(await user.get(path), answer, path);

@@ -1,34 +1,18 @@
 // Real GPS logs, bad fixes left in, sent through the real gateway and measured against their true distance.
 import assert from 'node:assert/strict';
-import { readFileSync } from 'node:fs';
 import { test } from 'node:test';
 import { distanceKm } from '#rules/geo.js';
 import { HOUR, SECOND } from '#rules/time.js';
-import { readDriveFile } from '../server/cli/driveFile.js';
 import { testServer } from '../server/testing/testServer.js';
 import { asTrip, sendPoints } from '../simulator/replay.js';
+import { percent, readLogs, thinned } from './drives.support.js';
 
-const DRIVES = new URL('../../shared/data/drives/', import.meta.url);
 const SHORTEST_JUDGED_KM = 5;
 const POOR_RECEIVER = /poor/;
 
-const logsOf = (kind) =>
-    JSON.parse(readFileSync(new URL('index.json', DRIVES)))
-        .filter((log) => log.kind === kind)
-        .map((log) => ({ ...log, fixes: readDriveFile(log.file, readFileSync(new URL(log.file, DRIVES))) }));
-
-/** What a tracker that reports every 10 s would have sent, the last fix included. */
-function everyTenSeconds(fixes) {
-    let dueAt = -Infinity;
-    return fixes.filter(({ ts }, index) => {
-        if (ts < dueAt) return index === fixes.length - 1;
-        dueAt = ts + 10 * SECOND;
-        return true;
-    });
-}
-
+const logsOf = (kind) => readLogs('drives', kind);
+const everyTenSeconds = (fixes) => thinned(fixes, 10 * SECOND);
 const plainSum = (fixes) => fixes.slice(1).reduce((km, fix, index) => km + distanceKm(fixes[index], fix), 0);
-const percent = (share) => `${(100 * share).toFixed(2)}%`;
 
 function summarize(errors) {
     const sizes = errors.map(Math.abs).sort((a, b) => a - b);
@@ -75,9 +59,9 @@ test('at the logs’ own rate, the median error is at most 0.3% and the worst 2%
     assert.ok(worst <= 0.02, `worst ${percent(worst)}`);
 });
 
-test('at one fix per 10 s, the median error is at most 0.6%', async (t) => {
+test('at one fix per 10 s, the median error is at most 0.45%', async (t) => {
     const { median } = await measureDrives(t, everyTenSeconds);
-    assert.ok(median <= 0.006, `median ${percent(median)}`);
+    assert.ok(median <= 0.0045, `median ${percent(median)}`);
 });
 
 test('parked logs gain nothing with the ignition off', async (t) => {
@@ -90,7 +74,7 @@ test('parked logs gain nothing with the ignition off', async (t) => {
     }
 });
 
-test('idling at one fix per 10 s gains at most 0.05 km an hour, or 1 km on a poor receiver', async (t) => {
+test('idling at one fix per 10 s gains at most 0.05 km an hour, or 0.1 km on a poor receiver', async (t) => {
     const send = await openGateway(t);
     const rows = [];
     for (const log of logsOf('parked')) {
@@ -101,5 +85,5 @@ test('idling at one fix per 10 s gains at most 0.05 km an hour, or 1 km on a poo
     console.table(
         rows.map(({ file, ours, plain }) => ({ file, 'our km/h': ours.toFixed(3), plain: plain.toFixed(3) })),
     );
-    for (const { file, ours } of rows) assert.ok(ours <= (POOR_RECEIVER.test(file) ? 1 : 0.05), `${file}: ${ours}`);
+    for (const { file, ours } of rows) assert.ok(ours <= (POOR_RECEIVER.test(file) ? 0.1 : 0.05), `${file}: ${ours}`);
 });

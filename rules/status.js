@@ -32,6 +32,7 @@ export const UNKNOWN_STATUS = {
     // The time of the speed, when it came without a believed fix.
     speedAt: null,
     stoppedAt: null,
+    runningAt: null,
     odometerKm: 0,
     serviceDue: 0,
 };
@@ -89,6 +90,7 @@ export const NO_RUN = { runtimeStartedAt: null, runtimeEndsAt: null };
  */
 export function setField({ status, asOf }, field, value, ts) {
     if (value == null || ts < (asOf[field] ?? 0)) return false;
+    if (field === 'engine' && value !== status.engine) status.runningAt = value === 'running' ? ts : null;
     status[field] = value;
     asOf[field] = ts;
     return true;

@@ -67,13 +67,13 @@ function weighTimePassed(track, report, found) {
     }
 }
 
-/** Credits a last short hop, in which no fix caught the vehicle at speed. */
+/** Credits a last move that was too short to prove itself. */
 function finishLastHop(track, found) {
     const { step, stand, origin, at } = track;
     if (!step) return;
     if (!stand) return takeStep(track, true, found);
     const paceKph = kphOver(distanceKm(origin, at), at.ts - Math.max(stand.ts, track.runningSince));
-    if (isSamePlace(origin, at) || paceKph < MOVING_KPH) return;
+    if (isSamePlace(origin, at) || (paceKph < MOVING_KPH && step.maxSpeedKph < DRIVING_KPH)) return;
     pullAway(track, true, found);
     beginStand(track, at);
 }

@@ -68,7 +68,9 @@ function addHop(track, fix, hop) {
     track.step = joinLegs(track.step, leg);
 }
 
-function isFast({ step, slow }, fix, hop) {
+function isFast({ step, slow, stand, paceKph }, fix, hop) {
+    const isPullingUp = slow === null && stand === null && paceKph >= DRIVING_KPH && hop.speedKph < MOVING_KPH;
+    if (isPullingUp) return true;
     const reachKm = reachOf(step);
     if (slow !== null && reachKm < WANDER_KM) return false;
     if (hop.isUntimed) return fix.speedKph ? fix.speedKph >= DRIVING_KPH : hop.km > WORST_DRIFT_KM;
@@ -125,6 +127,8 @@ function followMoving(track, fix, hop, found) {
         beginStand(track, mark);
         return stay(track, fix.ts, found);
     }
+    const speedsUp = hop.speedKph >= DRIVING_KPH && track.paceKph < DRIVING_KPH;
+    if (track.slow && track.step && speedsUp) takeStep(track, false, found);
     addHop(track, fix, hop);
     const stands = hop.speedKph < MOVING_KPH;
     // One stray fix makes a walker look fast, so a walk is judged in longer steps.
@@ -149,7 +153,8 @@ function hasStoodDuring(track, hop) {
     const { ms, paceKph } = hop;
     if (ms < SHORTEST_STOP) return false;
     if (track.stand && !hasTravelled(track) && ms > SPARSEST_FIXES) return true;
-    return hasLongToSpare(hop) || paceKph < (track.stand ? DRIVING_KPH : MOVING_KPH);
+    const hasSetOff = track.stand !== null || (track.slow !== null && hop.speedKph >= DRIVING_KPH);
+    return hasLongToSpare(hop) || paceKph < (hasSetOff ? DRIVING_KPH : MOVING_KPH);
 }
 
 function standThroughSilence(track, fix, hop, found) {

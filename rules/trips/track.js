@@ -56,12 +56,12 @@ function finishLeg(track, closed, found) {
 }
 
 /** A phone's slow travel is a walk of its own, after any drive before it, or else is part of the drive. */
-function settleSlow(track, isWalk, found) {
+function settleSlow(track, isWalk, found, closed = 1) {
     const { slow } = track;
     track.slow = null;
     if (!isWalk || slow.distanceKm < SHORTEST_WALK_KM) return extendLeg(track, slow, found);
     finishLeg(track, 1, found);
-    found.legs.push({ ...slow, source: 'walk', closed: 1 });
+    found.legs.push({ ...slow, source: 'walk', closed });
 }
 
 function extendLeg(track, step, found) {
@@ -97,10 +97,10 @@ export function endTrip(track, ts, found) {
 
 /** Hands over the trip under way as it stands. */
 export function showTrip(track, found) {
-    if (track.slow && isWalkUntil(track, track.slow.lastTs)) return endTrip(track, track.lastTs, found);
-    if (track.slow) settleSlow(track, false, found);
+    if (track.step && !track.stand) takeStep(track, track.slow === null, found);
+    if (track.slow) settleSlow(track, isWalkUntil(track, track.slow.lastTs), found, 0);
     if (!track.leg) return;
-    track.leg = withCounts(joinLegs(track.leg, track.stand ? null : track.step), track);
+    track.leg = withCounts(track.leg, track);
     if (track.engine === 'running' && !track.hasSlept) track.leg.lastTs = track.lastTs;
     finishLeg(track, 0, found);
 }

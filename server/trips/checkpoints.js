@@ -103,16 +103,23 @@ async function kmOfTripAt(store, vehicle, trip, time) {
     return (trip.distanceKm * (time - trip.startTs)) / (trip.lastTs - trip.startTs);
 }
 
-/** The distance that a vehicle's counted trips added up to at a time. */
-export async function trackedKmAt(store, vehicle, time) {
-    const begun = store.db
-        .selectFrom('trips')
-        .where('vehicleId', '=', vehicle.id)
-        .where('key', '<=', lastKeyAt(time))
-        .where('excluded', '=', 0);
-    let km = (await begun.select((eb) => eb.fn.sum('distanceKm').as('km')).executeTakeFirst()).km ?? 0;
-    // Two, since a claimed gap may lie within a trip.
-    for (const trip of await begun.selectAll().orderBy('key', 'desc').limit(2).execute())
-        if (trip.lastTs > time) km += (await kmOfTripAt(store, vehicle, trip, time)) - trip.distanceKm;
-    return km;
+/** The distance that a vehicle's counted trips added up to at each of some times, which are in order. */
+export async function trackedKmAtEach(store, vehicle, times) {
+    const counted = store.db.selectFrom('trips').where('vehicleId', '=', vehicle.id).where('excluded', '=', 0);
+    const distances = [];
+    let [begunKm, summedKey] = [0, Number.MIN_SAFE_INTEGER];
+    for (const time of times) {
+        const begun = counted.where('key', '<=', lastKeyAt(time));
+        const since = begun.where('key', '>', summedKey).select((eb) => eb.fn.sum('distanceKm').as('km'));
+        begunKm += (await since.executeTakeFirst()).km ?? 0;
+        summedKey = lastKeyAt(time);
+        let km = begunKm;
+        // Two, since a claimed gap may lie within a trip.
+        for (const trip of await begun.selectAll().orderBy('key', 'desc').limit(2).execute())
+            if (trip.lastTs > time) km += (await kmOfTripAt(store, vehicle, trip, time)) - trip.distanceKm;
+        distances.push(km);
+    }
+    return distances;
 }
+
+export const trackedKmAt = async (store, vehicle, time) => (await trackedKmAtEach(store, vehicle, [time]))[0];

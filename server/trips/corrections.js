@@ -35,10 +35,23 @@ async function follow(tx, vehicle, before, after) {
     await tx.callAreas('distanceChanged', vehicle, Math.min(...trips.map(({ startTs }) => startTs)), { isQuiet });
 }
 
+const isDerived = ({ source }) => DERIVED_SOURCES.includes(source);
+
+/** Derived trips never share a distance, though a gap or a walk may lie within another. */
+async function refuseCountingTwice(tx, vehicle, trip) {
+    const overlapped = await tripsBetween(tx, [vehicle.id], { from: trip.startTs + 1, to: trip.lastTs - 1 }).execute();
+    const other = overlapped.find((row) => !row.excluded && row.distanceKm > 0 && !(isDerived(row) && isDerived(trip)));
+    if (!other) return;
+    const clock = (ts) => wallClock(ts, vehicle.timeZone).toISOString().slice(11, 16);
+    const times = `${clock(other.startTs)}–${clock(other.lastTs)}`;
+    throw refuseFields({ startTs: `This overlaps the trip of ${times}. Leave that one out first, if it is wrong.` });
+}
+
 /** Leaves a trip out or counts it again; claims a walk or a gap, or gives it up. Returns the stored trip. */
 export async function setExcluded(tx, vehicle, id, excluded) {
     const before = await readTrip(tx, vehicle, id);
     if (Boolean(before.excluded) === excluded) return before;
+    if (!excluded) await refuseCountingTwice(tx, vehicle, before);
     const choice = [null, 'out', 'claimed'].find((tried) => isExcluded({ ...before, choice: tried }) === excluded);
     const change = { choice, excluded: Number(excluded) };
     await tx.db.updateTable('trips').set(change).where('id', '=', id).execute();
@@ -87,21 +100,9 @@ export async function addTrips(tx, vehicle, entries, { source }) {
     return rows.map(({ id }) => id);
 }
 
-/** A trip typed in may not count a drive twice. */
 export async function addTripByHand(tx, vehicle, entry) {
     if (entry.endTs > tx.now) throw refuseFields({ endTs: 'The end must not be in the future' });
-    const other = await tripsBetween(tx, [vehicle.id], { from: entry.startTs + 1, to: entry.endTs - 1 })
-        .where('excluded', '=', 0)
-        .where('distanceKm', '>', 0)
-        .executeTakeFirst();
-    if (other) {
-        const [from, to] = [other.startTs, other.lastTs].map((ts) =>
-            wallClock(ts, vehicle.timeZone).toISOString().slice(11, 16),
-        );
-        throw refuseFields({
-            startTs: `This overlaps the trip of ${from}–${to}. Change the times, or leave that trip out.`,
-        });
-    }
+    await refuseCountingTwice(tx, vehicle, { source: 'manual', startTs: entry.startTs, lastTs: entry.endTs });
     const [id] = await addTrips(tx, vehicle, [entry], { source: 'manual' });
     return readTrip(tx, vehicle, id);
 }

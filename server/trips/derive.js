@@ -1,5 +1,5 @@
 // Keeps legs, stops and trips equal to a clean fold over all of a vehicle's points. It notifies no one.
-import { tsOfKey } from '#rules/points.js';
+import { hasValidFix, tsOfKey } from '#rules/points.js';
 import { DAY } from '#rules/time.js';
 import { foldPoints, unsettledOf } from '#rules/trips/fold.js';
 import { tailOf, tripsOf } from '#rules/trips/trips.js';
@@ -81,7 +81,11 @@ function leaveRepairs(tx, vehicle, keys) {
 }
 
 async function repair(tx, vehicle, points) {
-    for (const point of points) putPoint(tx, point);
+    for (const point of points) {
+        // Most will be, so the refold has few to correct.
+        point.trusted = hasValidFix(point);
+        putPoint(tx, point);
+    }
     const waiting = tripsMemo(vehicle).chores.filter(({ kind }) => kind === 'refold');
     const isAwaited = (key) => waiting.some(({ fromKey, toKey }) => key >= fromKey && key <= toKey);
     let keys = points.map(({ key }) => key).filter((key) => !isAwaited(key));

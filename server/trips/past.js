@@ -1,5 +1,5 @@
 // A status at a past time is what the rule for the present makes of the last points before it.
-import { applyPoint, isMoving, movePin, setAlarm, settle, UNKNOWN_STATUS } from '#rules/status.js';
+import { applyPoint, movePin, setAlarm, settle, UNKNOWN_STATUS } from '#rules/status.js';
 import { SILENCE } from '#rules/trips/hops.js';
 import { inChunks } from '../chunks.js';
 import { groupBy } from '../places/groupBy.js';
@@ -50,7 +50,7 @@ async function statusOf(store, fix, others, stop, time) {
     if (disarmAt !== null) setAlarm(draft, 'disarmed', disarmAt);
     status.updatedAt = points.at(-1).ts;
     settle(status, time);
-    if (stop && !isMoving(status)) status.stoppedAt = stop.startTs;
+    if (stop && status.stoppedAt !== null) status.stoppedAt = stop.startTs;
     return { vehicleId: fix.vehicleId, ...Object.fromEntries(SHOWN.map((field) => [field, status[field]])) };
 }
 

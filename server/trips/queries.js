@@ -3,7 +3,6 @@ import { newestFirst } from '../db/paging.js';
 import { namePlaces } from '../landmarks/naming.js';
 import { tripsBetween } from './overlap.js';
 import { neighbourOf, pausesIn } from './seams.js';
-import { seamsOf } from './retell.js';
 import { countedStops } from './stops.js';
 import { withinDays } from './totals.js';
 import { traceTrip } from './tracing.js';
@@ -21,7 +20,7 @@ export async function withPlaces(context, trips) {
         keyOf(vehicleId, startLat, startLon),
         keyOf(vehicleId, endLat, endLon),
     ]);
-    const places = await (context.describe?.([...ends.values()]) ?? namePlaces(context, [...ends.values()]));
+    const places = await namePlaces(context, [...ends.values()]);
     const placeOf = new Map([...ends.keys()].map((key, index) => [key, places[index]]));
     const named = (key, name) => (name ? { ...placeOf.get(key), name } : (placeOf.get(key) ?? null));
     return trips.map((trip, index) => {
@@ -57,22 +56,13 @@ export async function listTrips(context, vehicleId, { from, to, fromDay, toDay, 
     return (await withPlaces(context, rows)).map((row) => toTrip(row, store.now));
 }
 
-/** The untracked gaps that no one has claimed, oldest first. */
-export const gapsBetween = (store, vehicleId, from, to) =>
-    tripsBetween(store, [vehicleId], { from, to }).where('source', '=', 'gap').where('excluded', '=', 1).execute();
-
-/** Where a trip can be split, what it can be joined to, and where a person has done so. */
+/** Where a trip can be split, and what it can be joined to. */
 async function seamsAround(context, trip) {
     const { store } = context;
-    const splits = (await seamsOf(store, trip.vehicleId, trip.startTs, trip.lastTs)).filter(
-        ({ kind }) => kind === 'split',
-    );
     return {
         stops: await countedStops(context, await pausesIn(store, trip), { withPlaces: true }),
         previousId: (await neighbourOf(store, trip, 'previous'))?.id ?? null,
         nextId: (await neighbourOf(store, trip, 'next'))?.id ?? null,
-        splitBefore: splits.some(({ startTs }) => startTs < trip.startTs),
-        splitAfter: splits.some(({ lastTs }) => lastTs > trip.lastTs),
     };
 }
 

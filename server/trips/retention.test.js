@@ -5,7 +5,7 @@ import { DAY, HOUR, MINUTE, SECOND, toIso } from '#rules/time.js';
 import { oneCar } from '../testing/scenes.js';
 import { northbound, storedTimes } from '../testing/situations.js';
 import { testServer } from '../testing/testServer.js';
-import { pruneOldPoints } from './retention.js';
+import { applyRetention, pruneOldPoints } from './retention.js';
 
 /** Drives that end in every way: by ignition, by a restart in the same instant, and with their end lost. */
 function history(random, startTs, drives) {
@@ -111,4 +111,14 @@ test('raw points are kept unless RETENTION_DAYS is set', async (t) => {
         assert.deepEqual(await kept(user, car), before);
         assert.equal(before.trips[0].route.length, 20);
     }
+});
+
+test('a run with the clock a year ahead deletes nothing', async (t) => {
+    const { world, owner, car } = await oneCar(t, { env: { RETENTION_DAYS: '30' } });
+    await car.report(northbound(world.now - DAY, 20), { engine: 'off' });
+    await world.daily();
+    await world.advance(365 * DAY);
+    await applyRetention(world.store, 30);
+    await world.advance(-365 * DAY);
+    assert.equal((await storedTimes(owner, car)).length, 21);
 });

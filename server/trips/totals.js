@@ -69,12 +69,6 @@ export async function refreshTotalsOf(tx, trips) {
     for (const [month, within] of byMonth) await refreshMonth(tx, month, within);
 }
 
-export const refreshTotals = (tx, vehicleId, days) =>
-    refreshTotalsOf(
-        tx,
-        days.map((day) => ({ vehicleId, day })),
-    );
-
 /** Gives a page of trips the days of the vehicle's time zone. Returns the key to go on after, or null. */
 export async function redateTrips(tx, { id, timeZone }, afterKey) {
     const trips = await tx.db

@@ -1,1 +1,0 @@
-export const speedAt = (fix) => fix.speedKph ?? 0;

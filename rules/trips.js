@@ -1,1 +1,0 @@
-export { isUnderWay } from './trips/trips.js';

@@ -20,7 +20,7 @@ test('a fleet is imported with a column chosen by hand and a row mended; its his
     await expect(ui.text('The file has no column for: nickname')).toBeVisible();
     for (const name of [/^Called/, 'Nickname', 'Miles']) await ui.button(name).click();
     await expect(ui.text('Ignored: Colour')).toBeVisible();
-    await expect(ui.text(/1,000 mi/)).toHaveCount(2);
+    await expect(ui.text(/1,609 km/)).toHaveCount(2);
     assert.deepEqual(await user.get('/vehicles'), []);
     await ui.button('Add 2 vehicles').click();
     await expect(ui.button('Add 2 vehicles')).toBeHidden();
@@ -37,7 +37,7 @@ test('a fleet is imported with a column chosen by hand and a row mended; its his
     await ui.page.goto('/trips/import');
     await chooseFile(ui, ['Date,Start time,Miles,To', '1/2/2024,8:00 AM,12,Depot']);
     await expect(ui.text(/choose the one that made these trips/)).toBeVisible();
-    for (const name of ['Choose the vehicle', /^Van 1/, '1 February']) await ui.button(name).click();
+    for (const name of ['Choose the vehicle', /^Van 1/, '1 Feb']) await ui.button(name).click();
     await expect(ui.text(/1 Feb 2024, 8:00.AM · 19.3 km/)).toBeVisible();
     await ui.button('Add 1 trip').click();
     await expect.poll(tripCount).toBe(1);

@@ -36,10 +36,17 @@ test('an invited driver sees one van, follows a change of role, and loses it on 
     await phone.page.goto((await manager.post('/invitations', { role: 'viewer' })).url);
     await phone.button('Accept as driver@example.com').click();
     await expect(phone.link(/RAV4/)).toHaveCount(2);
-    await phone.page.goto('/people');
+    for (const name of ['Add vehicle', 'Use a phone']) await phone.button(name).click();
+    await fill(phone, { Nickname: 'Mine', Make: 'Ford', Model: 'Focus', Year: 2020, Odometer: 100 });
+    await phone.button('Save vehicle').click();
+    await expect(phone.page).toHaveURL(/\/phone$/);
+    assert.equal((await manager.get('/vehicles')).length, 2);
+    await phone.page.goto('/settings');
+    await expect(phone.text('Working in')).toBeVisible();
+    await phone.link('People').click();
     await phone.button('Leave').click();
     await phone.button('Leave').last().click();
-    await expect(phone.button('Add your first vehicle')).toBeVisible();
+    await expect(phone.link(/RAV4|Focus/)).toHaveText([/Mine/]);
 });
 
 test('a tracking link follows its vehicle with no sign-in, until it is ended', async (t) => {

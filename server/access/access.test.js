@@ -1,12 +1,12 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { toIso } from '#rules/time.js';
+import { MINUTE, toIso } from '#rules/time.js';
 import { setStaff } from '../accounts/organizations.js';
 import { caller } from '../testing/clients.js';
 import { BORROWER } from '../testing/lending.js';
 import { invited } from '../testing/people.js';
 import { furnishedLender, isOfVehicle, kindOf, namesRecord, PRIVATE, routeTable } from '../testing/routeTable.js';
-import { A, assertRefused } from '../testing/scenes.js';
+import { A, assertRefused, trip } from '../testing/scenes.js';
 import { testServer } from '../testing/testServer.js';
 
 const isForLenders = ({ path }) => /^\/(loans|payments|organization)/.test(path);
@@ -107,6 +107,34 @@ test('a vehicle or trip named in a body is checked like one in a path', async (t
         }
     }
     assert.deepEqual(await readAll(lender), before);
+});
+
+test('a lender’s driver sees the vehicle, and nothing of its loan', async (t) => {
+    const { world, lender, car, records, readAll } = await furnished(t);
+    await car.command('disable');
+    const text = JSON.stringify(await readAll(await invited(world, lender, 'driver')));
+    const found = [car.id, records.loans.id, ...Object.values(BORROWER)].filter((part) => text.includes(part));
+    assert.deepEqual(found, [car.id]);
+});
+
+test('a limited driver’s rule for all vehicles reaches only theirs', async (t) => {
+    const { world, lender, car, records } = await furnished(t);
+    await lender.delete(`/mark-rules/${records['mark-rules'].id}?unmark=true`);
+    const driver = await limitedDriver(world, lender);
+    const rule = { category: 'personal', hours: { start: '00:00', end: '23:59', days: [0, 1, 2, 3, 4, 5, 6] } };
+    const preview = async (user) => JSON.stringify((await user.request('POST', '/mark-rules/preview', rule)).body);
+    assert.deepEqual(
+        [(await preview(lender)).includes(car.id), (await preview(driver)).includes(car.id)],
+        [true, false],
+    );
+    await driver.request('POST', '/mark-rules', rule);
+    await car.report(trip(world.now - 20 * MINUTE, 2, 1));
+    await world.advance(MINUTE);
+    const tracked = (await car.trips()).filter(({ source }) => source === 'tracked');
+    assert.deepEqual(
+        tracked.map(({ category }) => category),
+        [null, null],
+    );
 });
 
 test('an owner is refused every lender route', async (t) => {

@@ -15,28 +15,30 @@ import Screen from '../Screen';
 import TaskButton from '../TaskButton';
 import ColumnMapping from './ColumnMapping';
 import ImportRow from './ImportRow';
-import { rowCount, summaryOf } from './importText';
+import { hasDoubtfulDates, rowCount, summaryOf } from './importText';
 import { useImport } from './useImport';
 
+const NAMES_UNIT = /(Km|Mi)$/;
 const UNITS = [
     ['km', 'Kilometres'],
     ['mi', 'Miles'],
 ];
 const DATE_ORDERS = [
     [undefined, 'Work it out'],
-    ['monthFirst', '2 January'],
-    ['dayFirst', '1 February'],
+    ['monthFirst', '2 Jan'],
+    ['dayFirst', '1 Feb'],
 ];
 
 /**
- * Previews and then imports a file of one `noun` a row, which `nameOf(row)` and `noteOf(row)` describe. `path` may be a
- * function of the file. The children explain the columns; a change of `params` is previewed at once.
+ * Previews and then imports a file of one `noun` a row, which `nameOf(row)` and `noteOf(row)` describe.
+ * The children explain the columns; a change of `params` is previewed at once.
  */
 export default function FileImport({
     noun,
     title = `Import ${noun}s`,
     path = `/${noun}s/import`,
     params,
+    account,
     parent,
     headings,
     hasDistances,
@@ -50,11 +52,11 @@ export default function FileImport({
 }) {
     const [units, setUnits] = useState(useUnits());
     const [dateOrder, setDateOrder] = useState();
-    const pathOf = typeof path === 'function' ? path : () => path;
-    const { file, outcome, isAdded, isReading, ...work } = useImport(pathOf, { ...params, units, dateOrder });
-    const { rows = [], notes = [], problem } = outcome ?? {};
+    const { file, outcome, isAdded, isReading, ...work } = useImport(path, account, { ...params, units, dateOrder });
+    const { rows = [], notes = [], columns, problem } = outcome ?? {};
     const canAdd = !isAdded && Boolean(outcome?.ready);
-    const namesUnit = outcome?.columns?.some(({ name }) => /(Km|Mi)$/.test(name));
+    const asksUnit = hasDistances && columns?.every(({ name }) => !NAMES_UNIT.test(name));
+    const asksOrder = hasDates && columns && (dateOrder || hasDoubtfulDates(outcome));
     const unlisted = isAdded || rows.length === 0 ? 0 : rowCount(outcome) - rows.length;
 
     async function add() {
@@ -79,10 +81,10 @@ export default function FileImport({
         <Screen title={title} note={file?.name} parent={parent} width={size.form} list={list}>
             <Card>
                 {children}
-                {hasDistances && !namesUnit && (
+                {asksUnit && (
                     <Choice label="Distances with no unit are in" options={UNITS} value={units} onChange={setUnits} />
                 )}
-                {hasDates && outcome?.columns && (
+                {asksOrder && (
                     <Choice
                         label="A date like 1/2 means"
                         options={DATE_ORDERS}

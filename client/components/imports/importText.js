@@ -13,3 +13,11 @@ export function summaryOf({ ready, added, faulty, skipped }, noun, isAdded) {
 
 export const rowCount = ({ ready, faulty, skipped }) =>
     Object.values(skipped).reduce((sum, count) => sum + count, ready + faulty);
+
+const DAY_OR_MONTH_FIRST = /(^| )\d\d?[./-]\d\d?[./-]\d\d/;
+
+/** Whether a column's sample, or a row's error, shows a date such as 1/2/2026. */
+export const hasDoubtfulDates = ({ columns, rows = [] }) =>
+    [...columns.map(({ sample }) => sample), ...rows.flatMap(({ fields }) => Object.values(fields ?? {}))].some(
+        (text) => DAY_OR_MONTH_FIRST.test(text),
+    );

@@ -10,19 +10,19 @@ const PATIENCE = 300000;
 const MOST_LISTED = 300;
 let picks = 0;
 
-/** A file, its preview under the settings in force, and the `result` of adding it. `pathOf(file)` is its route. */
-export function useImport(pathOf, settings) {
+/** A file, its preview under the settings in force, and the `result` of adding it. */
+export function useImport(path, account, settings) {
     const [{ file, result }, setState] = useState({});
     // Columns chosen by hand also serve the mended file, as long as it has the same headings.
     const [chosen, setChosen] = useState(null);
     const columns = chosen ? `${chosen.names.join()},` : undefined;
     const params = { timeZone: deviceTimeZone(), limit: MOST_LISTED, fileName: file?.name, ...settings, columns };
-    const options = { headers: { 'content-type': 'application/octet-stream' }, timeout: PATIENCE };
+    const options = { account, headers: { 'content-type': 'application/octet-stream' }, timeout: PATIENCE };
 
     async function readPreview() {
         try {
             const asked = { ...options, data: file.bytes, params: { ...params, preview: true } };
-            return await request('POST', pathOf(file), asked);
+            return await request('POST', path, asked);
         } catch (error) {
             // A file that lacks a column still shows those that it has, so that one of them can be chosen.
             return { ...error.body, problem: error.message, canRetry: error.isUnreachable };
@@ -51,7 +51,7 @@ export function useImport(pathOf, settings) {
         retry: () => open(file),
         setColumns: (names) => setChosen({ names, headings }),
         async add() {
-            const added = await perform('Import', 'POST', pathOf(file), file.bytes, { ...options, params });
+            const added = await perform('Import', 'POST', path, file.bytes, { ...options, params });
             setState({ file, result: added });
             return added;
         },

@@ -14,9 +14,11 @@ import PastImports, { undoImport } from './PastImports';
 
 export default function ImportTripsScreen() {
     const [vehicleId, setVehicleId] = useState(useLocalSearchParams().vehicleId);
-    const { vehicles } = useHoldings(useAccounts().account?.id);
     const [units, byId] = [useUnits(), useFleet((fleet) => fleet.byId)];
-    if (!useMay('manage')) return <ManagersOnly title="Import trips" parent="/mileage" />;
+    const { account } = useAccounts();
+    const accountId = byId.get(vehicleId)?.accountId ?? account?.id;
+    const { vehicles } = useHoldings(accountId);
+    if (!useMay('manage', { accountId })) return <ManagersOnly title="Import trips" parent="/mileage" />;
 
     function nameOf({ trip, date }) {
         if (!trip) return date;
@@ -33,6 +35,7 @@ export default function ImportTripsScreen() {
         <FileImport
             noun="trip"
             parent="/mileage"
+            account={accountId}
             params={{ vehicleId }}
             headings={`Date,Start time,End time,Vehicle,From,To,Distance (${units}),Category,Purpose,Tolls,Parking`}
             hasDistances
@@ -40,7 +43,7 @@ export default function ImportTripsScreen() {
             nameOf={nameOf}
             noteOf={noteOf}
             undo={({ importId }) => undoImport(importId)}
-            footer={<PastImports />}
+            footer={<PastImports account={accountId} />}
         >
             <Label>
                 A GPX recording, or a list of trips as .xlsx or CSV: from this app, MileIQ or Everlance, or your own

@@ -5,6 +5,7 @@ import Section from '@/components/Section';
 import TaskButton from '@/components/TaskButton';
 import { useResource } from '@/hooks/useResource';
 import { perform } from '@/services/actions';
+import { read } from '@/services/api';
 import { useUnits } from '@/services/session';
 import { formatMoment } from '@/utils/dates';
 
@@ -20,8 +21,10 @@ const questionFor = (trips) => ({
     isDangerous: true,
 });
 
-export default function PastImports() {
-    const [{ data: imports = [] }, units] = [useResource('/imports'), useUnits()];
+export default function PastImports({ account }) {
+    const units = useUnits();
+    const queryFn = () => read('/imports', undefined, { account });
+    const { data: imports = [] } = useResource('/imports', account, { queryFn });
     if (imports.length === 0) return null;
     return (
         <Section title="Imported before">

@@ -96,7 +96,7 @@ export default function VehiclesScreen() {
                             <Button tall kind="primary" icon="add" title="Add your first vehicle" onPress={add} />
                         </EmptyState>
                     ) : (
-                        <Column gap={space.small}>
+                        <Column>
                             <FleetPills kinds={KINDS} always={ALWAYS} {...filtering} />
                             {(length > FEW || hasGroups || search !== '') && (
                                 <Row gap={space.small}>

@@ -34,7 +34,7 @@ test('an alert over 24 h old sends nothing, unless it is an alarm', () => {
 
 test('what needs attention', () => {
     const heard = (age) => ({ updatedAt: NOW - age, fixAt: NOW - age, stoppedAt: NOW - age });
-    const idling = (minutes) => ({ engine: 'running', stoppedAt: NOW - minutes * MINUTE });
+    const idling = (minutes) => ({ engine: 'running', runningAt: NOW - HOUR, stoppedAt: NOW - minutes * MINUTE });
     for (const [status, expected, kind = 'wired'] of [
         [{ voltage: 11.9 }, []],
         [{ serviceDue: 2, voltage: 11.2, alarm: 'triggered' }, ['alarm', 'low_battery', 'service_due']],
@@ -44,6 +44,7 @@ test('what needs attention', () => {
         [heard(14 * HOUR), [], 'phone'],
         [heard(5 * DAY), ['offline'], 'phone'],
         [idling(14), []],
+        [{ ...idling(600), runningAt: NOW - MINUTE }, []],
         [idling(15), ['idling']],
         [{ ...idling(20), runtimeEndsAt: NOW + MINUTE }, []],
     ]) {

@@ -14,16 +14,18 @@ export function silentAt({ updatedAt, stoppedAt }, deviceKind, minutes) {
     return updatedAt + Math.max(minutes * MINUTE, isParkedPhone ? PARKED_PHONE_SILENCE : 0);
 }
 
-function hasIdledLong(status, now) {
-    const isIdling = activityOf(status, now) === 'idling' && status.runtimeEndsAt == null && status.stoppedAt != null;
-    return isIdling && now - status.stoppedAt >= USUAL_PARAMS.idling.minutes * MINUTE;
+/** How long a vehicle has both stood and had its engine on, remote runs aside. */
+export function idleTime(status, now) {
+    const { stoppedAt, runningAt, runtimeEndsAt } = status;
+    const isIdling = activityOf(status, now) === 'idling' && runtimeEndsAt == null;
+    return isIdling && stoppedAt != null && runningAt != null ? now - Math.max(stoppedAt, runningAt) : 0;
 }
 
 /** Most urgent first. */
 const TESTS = {
     alarm: (status) => status.alarm === 'triggered',
     low_battery: (status) => isBatteryLow(status.voltage, USUAL_PARAMS.low_battery.volts),
-    idling: hasIdledLong,
+    idling: (status, now) => idleTime(status, now) >= USUAL_PARAMS.idling.minutes * MINUTE,
     offline: (status, now, deviceKind) => now > silentAt(status, deviceKind, OFFLINE_AFTER / MINUTE),
     service_due: (status) => status.serviceDue > 0,
 };

@@ -6,6 +6,7 @@ import { fitDevice, readDevice } from './kinds.js';
 
 const TOLD_BY_DEVICE = [
     'engine',
+    'runningAt',
     'runtimeStartedAt',
     'runtimeEndsAt',
     'locked',

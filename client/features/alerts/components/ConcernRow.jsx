@@ -1,5 +1,6 @@
 import { router } from 'expo-router';
 import { alertPath } from '#rules/alerts.js';
+import { idleTime } from '#rules/attention.js';
 import { formatDuration } from '#rules/time.js';
 import { countOf, formatVoltage } from '#rules/units.js';
 import Icon from '@/components/Icon';
@@ -12,7 +13,7 @@ const WORDING = {
     alarm: () => 'Alarm going off',
     low_battery: ({ voltage }) => `Battery low at ${formatVoltage(voltage)}`,
     offline: ({ updatedAt }, now) => `Silent for ${formatDuration(now - updatedAt)}`,
-    idling: ({ stoppedAt }, now) => `Idling for ${formatDuration(now - stoppedAt)}`,
+    idling: (status, now) => `Idling for ${formatDuration(idleTime(status, now))}`,
     service_due: ({ serviceDue }) => `${countOf(serviceDue, 'service item')} due`,
 };
 

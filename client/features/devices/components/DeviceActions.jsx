@@ -24,7 +24,7 @@ export default function DeviceActions({ vehicle, device }) {
                         note={
                             device.awaitsSetup
                                 ? 'Its code is waiting to be scanned'
-                                : 'For a new phone, or to put its settings right'
+                                : 'For a new phone or fresh settings'
                         }
                         onPress={() => router.push(`/vehicles/${vehicle.id}/phone`)}
                     />

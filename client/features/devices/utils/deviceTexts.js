@@ -6,7 +6,7 @@ const FEET_PER_METRE = 3.28084;
 export const KIND_TEXTS = {
     wired: { label: 'Wired tracker', icon: 'flash', note: 'Its ignition starts and ends each trip' },
     unwired: { label: 'Unwired tracker', icon: 'radio', note: 'Stays in the vehicle; trips come from motion' },
-    phone: { label: 'Phone', icon: 'phone-portrait', note: 'Carried by a person; walks and rides don’t count' },
+    phone: { label: 'Phone', icon: 'phone-portrait', note: 'Walking and cycling don’t count' },
 };
 
 export const UNSAID_KIND = {

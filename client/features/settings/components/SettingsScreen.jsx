@@ -4,9 +4,9 @@ import Card from '@/components/Card';
 import Choice from '@/components/Choice';
 import Screen from '@/components/Screen';
 import Section from '@/components/Section';
+import Split from '@/components/Split';
 import TaskButton from '@/components/TaskButton';
 import Tile from '@/components/Tile';
-import { size } from '@/constants/theme';
 import ChannelChoice from '@/features/alerts/components/ChannelChoice';
 import DeliveryNote from '@/features/alerts/components/DeliveryNote';
 import PushNotice from '@/features/alerts/components/PushNotice';
@@ -47,41 +47,55 @@ export default function SettingsScreen() {
     }
 
     return (
-        <Screen note={user.email} title="Settings" width={size.form}>
-            <Section title="Units">
-                <Card>
-                    <DistanceChoice label="Distance" />
-                    <Choice label="Temperature" options={TEMPERATURES} {...setting('tempUnits')} />
-                </Card>
-            </Section>
-            <Section title="Notifications">
-                <Card>
-                    <ChannelChoice label="Alerts may reach me by" value={user.channels} onChange={switchChannels} />
-                    <DeliveryNote />
-                    <PushNotice />
-                    {canAsk && (
-                        <TaskButton
-                            icon="notifications-outline"
-                            title="Allow desktop notifications"
-                            task={allowNotifications}
-                        />
-                    )}
-                </Card>
-            </Section>
-            <PeopleSettings />
-            <Section title="Places">
-                <Tile
-                    role="link"
-                    icon="flag"
-                    title="Landmarks"
-                    note="Name the places that your vehicles visit"
-                    onPress={() => router.push('/landmarks')}
-                />
-            </Section>
-            <Section title="Profile">
-                <ProfileCard user={user} />
-            </Section>
-            <TaskButton kind="danger" icon="log-out-outline" title="Sign out" task={signOut} />
+        <Screen note={user.email} title="Settings">
+            <Split
+                first={
+                    <>
+                        <Section title="Units">
+                            <Card>
+                                <DistanceChoice label="Distance" />
+                                <Choice label="Temperature" options={TEMPERATURES} {...setting('tempUnits')} />
+                            </Card>
+                        </Section>
+                        <Section title="Notifications">
+                            <Card>
+                                <ChannelChoice
+                                    label="Alerts may reach me by"
+                                    value={user.channels}
+                                    onChange={switchChannels}
+                                />
+                                <DeliveryNote />
+                                <PushNotice />
+                                {canAsk && (
+                                    <TaskButton
+                                        icon="notifications-outline"
+                                        title="Allow notifications"
+                                        task={allowNotifications}
+                                    />
+                                )}
+                            </Card>
+                        </Section>
+                        <Section title="Profile">
+                            <ProfileCard user={user} />
+                        </Section>
+                    </>
+                }
+                second={
+                    <>
+                        <PeopleSettings />
+                        <Section title="Places">
+                            <Tile
+                                role="link"
+                                icon="flag"
+                                title="Landmarks"
+                                note="Name the places that your vehicles visit"
+                                onPress={() => router.push('/landmarks')}
+                            />
+                        </Section>
+                        <TaskButton kind="danger" icon="log-out-outline" title="Sign out" task={signOut} />
+                    </>
+                }
+            />
         </Screen>
     );
 }

@@ -1,6 +1,6 @@
 import { Stack } from 'expo-router';
 import { useEffect } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { Platform, StyleSheet, View } from 'react-native';
 import Rail from '@/components/navigation/Rail';
 import { startAlerts } from '@/features/alerts/services/alerts';
 import { watchCommands } from '@/features/dashboard/services/controls';
@@ -8,6 +8,13 @@ import { superviseLive } from '@/features/tracking/services/live';
 import { useLayout } from '@/hooks/useLayout';
 import { useSession } from '@/services/session';
 import PageMemory from './PageMemory';
+
+const SCREENS = {
+    headerShown: false,
+    animation: 'slide_from_right',
+    // On the web a covered screen would otherwise lose its size, and a long list on it its place.
+    ...(Platform.OS === 'web' && { presentation: 'transparentModal' }),
+};
 
 export default function SignedIn() {
     const token = useSession((state) => state.token);
@@ -23,7 +30,7 @@ export default function SignedIn() {
             <PageMemory />
             {isWide && <Rail />}
             <View style={styles.screens}>
-                <Stack screenOptions={{ headerShown: false, animation: 'slide_from_right' }} />
+                <Stack screenOptions={SCREENS} />
             </View>
         </View>
     );

@@ -1,4 +1,5 @@
 import { Platform } from 'react-native';
+import { loadSentry } from './sentryLibrary';
 
 let sentry = null;
 let isStarted = false;
@@ -15,7 +16,7 @@ const scrub = (event) =>
 export async function startCrashReports(dsn) {
     if (!dsn || isStarted) return;
     isStarted = true;
-    const { init, Browser, Native } = await import('sentry-expo');
+    const { init, Browser, Native } = await loadSentry();
     init({
         dsn,
         enableNative: false,

@@ -16,5 +16,3 @@ export async function saveFile(name, bytes) {
     file.write(new Uint8Array(bytes));
     await shareAsync(file.uri, typeOfFile(name));
 }
-
-export const saveCsv = saveFile;

@@ -11,5 +11,3 @@ export async function saveFile(name, bytes) {
     Object.assign(document.createElement('a'), { href, download: name }).click();
     URL.revokeObjectURL(href);
 }
-
-export const saveCsv = saveFile;

@@ -5,11 +5,15 @@ import { useIsLender } from '@/services/session';
 // `holds` names the first part of every address that belongs under a section.
 const SECTIONS = [
     { label: 'Vehicles', icon: 'car-sport', holds: ['vehicles', 'trips'] },
-    { label: 'Map', icon: 'map', holds: ['map'] },
-    { label: 'Mileage', icon: 'speedometer', holds: ['mileage', 'service'] },
+    { label: 'Map', icon: 'map', holds: ['map', 'day', 'landmarks'] },
+    {
+        label: 'Mileage',
+        icon: 'speedometer',
+        holds: ['mileage', 'marking', 'tax', 'service', 'service-plans', 'service-records'],
+    },
     { label: 'Alerts', icon: 'notifications', holds: ['alerts'] },
     { label: 'Lender', icon: 'wallet', holds: ['lender', 'loans'] },
-    { label: 'Settings', icon: 'settings', holds: ['settings'] },
+    { label: 'Settings', icon: 'settings', holds: ['settings', 'people', 'groups'] },
 ];
 
 export function useSections() {

@@ -1,0 +1,1 @@
+export const loadSentry = async () => require('sentry-expo');

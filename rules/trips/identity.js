@@ -1,9 +1,11 @@
 // When trips are derived again, each stored one passes its id and what people entered to the trips it has become.
+import { isSamePlace } from './hops.js';
 
 export const ENTERED = ['category', 'purpose', 'markedBy', 'markRuleId', 'tollsCents', 'parkingCents', 'choice'];
 
 const lengthOf = (trip) => trip.lastTs - trip.startTs;
 const overlap = (a, b) => Math.min(a.lastTs, b.lastTs) - Math.max(a.startTs, b.startTs);
+const startOf = (trip) => ({ lat: trip.startLat, lon: trip.startLon });
 const isGap = (trip) => trip.source === 'gap';
 
 /** `choice` is a person's word: `out` for a trip left out, `claimed` for a walk or a gap that was a drive. */
@@ -26,8 +28,11 @@ function heirsOf(old, trips) {
     const bestFirst = [
         alike.filter((trip) => trip.startTs === old.startTs || isMuchTheSame(trip)),
         alike.sort((a, b) => overlap(old, b) - overlap(old, a)).slice(0, 1),
-        isGap(old) && old.choice === 'claimed' ? near.filter(isMuchTheSame) : [],
     ];
+    // A gap's times are a guess, so its trip may be known only by where it set off.
+    const leavesFromThere = (trip) => trip.startTs < old.lastTs && isSamePlace(startOf(old), startOf(trip));
+    if (isGap(old) && old.choice === 'claimed')
+        bestFirst.push(trips.filter(leavesFromThere).slice(-1), near.filter(isMuchTheSame));
     return bestFirst.find((heirs) => heirs.length > 0) ?? [];
 }
 

@@ -1,7 +1,7 @@
 // Writes what a device reports on a road due north, one act after another.
 import { offset, roundDegrees } from '../geo.js';
 import { readPoint } from '../points.js';
-import { HOUR, MINUTE, SECOND, toIso } from '../time.js';
+import { HOUR, MINUTE, toIso } from '../time.js';
 
 export const MORNING = Date.parse('2026-03-02T08:00:00Z');
 

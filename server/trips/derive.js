@@ -13,7 +13,7 @@ import { rememberTrips, retell } from './retell.js';
 import { putGrowingTrip, replaceTrips } from './tripRows.js';
 
 // Enough for a full batch at 1 Hz and the leg after it. What takes more is left to the background.
-const POINTS_PER_REPAIR = 4800;
+const POINTS_PER_REPAIR = 2400;
 
 const isSameTrip = (a, b) => keyOf(a) === keyOf(b);
 const isUnchanged = (stored, trip) =>

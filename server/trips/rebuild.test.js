@@ -135,6 +135,7 @@ test('a long trip sent newest first costs the same for each batch, and its route
     const scene = await oneCar(t);
     const { points } = tracker().on().drive(216, { everyKm: 0.02, engine: 'running' }).off();
     for (const batch of batchesOf(points).reverse()) assert.ok((await costOf(scene, batch)).rows < 3200);
+    await scene.world.advance();
     const [trip, ...others] = await scene.car.trips();
     assertNear(trip.distanceKm, 216);
     assert.deepEqual([trip.points, others], [points.length, []]);

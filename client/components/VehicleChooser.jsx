@@ -1,16 +1,14 @@
 import { useState } from 'react';
 import { formatNumber } from '#rules/units.js';
 import { colors, space } from '@/constants/theme';
-import { inGroup, useGroupChoice } from '@/hooks/useGroups';
+import { inGroup, useGroupChoice, useGroups } from '@/hooks/useGroups';
 import { searchVehicles } from '@/utils/vehicleText';
 import Button from './Button';
-import Column from './Column';
 import FieldFrame from './FieldFrame';
-import GroupFilter from './GroupFilter';
 import Icon from './Icon';
 import ListRow from './ListRow';
 import Row from './Row';
-import SearchField from './SearchField';
+import VehicleSearch from './VehicleSearch';
 
 const FIRST_SHOWN = 6;
 const MORE_SHOWN = 30;
@@ -20,6 +18,7 @@ export default function VehicleChooser({ label, vehicles, value, onChange, error
     const [search, setSearch] = useState('');
     const [groupId, setGroupId] = useGroupChoice();
     const [mostShown, setMostShown] = useState(FIRST_SHOWN);
+    const hasGroups = useGroups().length > 0;
     const isMany = Array.isArray(value);
     const chosen = new Set([value].flat());
     // Those chosen at the start lead the list, and no row moves under the finger afterwards.
@@ -33,19 +32,9 @@ export default function VehicleChooser({ label, vehicles, value, onChange, error
 
     return (
         <FieldFrame label={isMany ? `${label} (${formatNumber(value.length)} chosen)` : label} error={error}>
-            <Row gap={space.small}>
-                {vehicles.length > FIRST_SHOWN && (
-                    <Column grow>
-                        <SearchField
-                            label="Search by name or plate"
-                            placeholder="Name or plate"
-                            value={search}
-                            onChange={setSearch}
-                        />
-                    </Column>
-                )}
-                <GroupFilter value={groupId} onChange={setGroupId} />
-            </Row>
+            {(vehicles.length > FIRST_SHOWN || hasGroups) && (
+                <VehicleSearch search={search} setSearch={setSearch} groupId={groupId} setGroupId={setGroupId} />
+            )}
             {isMany && (
                 <Row gap={space.small}>
                     <Button

@@ -109,6 +109,14 @@ test('a vehicle or trip named in a body is checked like one in a path', async (t
     assert.deepEqual(await readAll(lender), before);
 });
 
+test('a limited member cannot find another vehicle by counting visits', async (t) => {
+    const { world, lender, records } = await furnished(t);
+    const driver = await limitedDriver(world, lender);
+    const { id, lat, lon } = records.landmarks;
+    for (const path of [`/landmarks/${id}/totals`, `/landmarks/matches?lat=${lat}&lon=${lon}&radiusM=100`])
+        assert.deepEqual([(await lender.get(path)).visits, (await driver.get(path)).visits], [1, 0]);
+});
+
 test('a lender’s driver sees the vehicle, and nothing of its loan', async (t) => {
     const { world, lender, car, records, readAll } = await furnished(t);
     await car.command('disable');

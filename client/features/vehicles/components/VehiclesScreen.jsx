@@ -4,12 +4,10 @@ import Button from '@/components/Button';
 import Column from '@/components/Column';
 import EmptyState from '@/components/EmptyState';
 import FleetPills from '@/components/FleetPills';
-import GroupFilter from '@/components/GroupFilter';
 import Loaded from '@/components/Loaded';
-import Row from '@/components/Row';
 import Screen from '@/components/Screen';
-import SearchField from '@/components/SearchField';
 import TaskButton from '@/components/TaskButton';
+import VehicleSearch from '@/components/VehicleSearch';
 import { space } from '@/constants/theme';
 import NeedsAttention from '@/features/alerts/components/NeedsAttention';
 import PushNotice from '@/features/alerts/components/PushNotice';
@@ -99,17 +97,12 @@ export default function VehiclesScreen() {
                         <Column>
                             <FleetPills kinds={KINDS} always={ALWAYS} {...filtering} />
                             {(length > FEW || hasGroups || search !== '') && (
-                                <Row gap={space.small}>
-                                    <Column grow>
-                                        <SearchField
-                                            label="Search by name or plate"
-                                            placeholder="Name or plate"
-                                            value={search}
-                                            onChange={setSearch}
-                                        />
-                                    </Column>
-                                    <GroupFilter value={groupId} onChange={setGroupId} />
-                                </Row>
+                                <VehicleSearch
+                                    search={search}
+                                    setSearch={setSearch}
+                                    groupId={groupId}
+                                    setGroupId={setGroupId}
+                                />
                             )}
                             <PushNotice canClose />
                             {!search && !filtering.filter && <NeedsAttention groupId={groupId} />}

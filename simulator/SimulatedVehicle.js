@@ -118,7 +118,7 @@ export class SimulatedVehicle {
         const { keepsDriving, random } = this.#options;
         [this.#place, this.#drive, this.#upcoming] = [{ lat, lon }, null, []];
         this.state.engine = 'off';
-        if (keepsDriving) this.#timers.departure = ts + (1 + random() * 3) * MINUTE;
+        if (keepsDriving) this.#timers.departure = ts + (2.5 + random() * 3) * MINUTE;
     }
 
     #fix() {

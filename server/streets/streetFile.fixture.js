@@ -1,10 +1,8 @@
 // A small made-up town as a Protomaps file, for tests.
 import { writeFile } from 'node:fs/promises';
-import { fromGeojsonVt } from '@maplibre/vt-pbf';
-import GeoJSONVT from 'geojson-vt';
 import Pbf from 'pbf';
 import { zxyToTileId } from 'pmtiles';
-import { projectBounds, tilesUnder } from './mercator.js';
+import { cutTiles, feature } from './cutTiles.js';
 
 const MAX_ZOOM = 15;
 const HEADER_BYTES = 127;
@@ -16,12 +14,19 @@ export const TOWN_BOUNDS = [WEST, SOUTH, EAST, NORTH];
 export const STREETS = { 'Alder Street': 40.005, 'Birch Street': 40.015, 'Cedar Street': 40.025 };
 export const AVENUES = { 'First Avenue': -100.025, 'Second Avenue': -100.01, 'Third Avenue': -99.995 };
 
-const feature = (type, coordinates, properties) => ({ type: 'Feature', properties, geometry: { type, coordinates } });
+/** The longitudes of the houses that stand just north of Birch Street. */
+export const HOUSES = { 10: -100.006, '12A;12B': -100.005, '20-24': -100.003, 50: -100 };
+export const HOUSES_LAT = STREETS['Birch Street'] + 0.0002;
 
 // prettier-ignore
 const LAYERS = {
     earth: [feature('Polygon', [[[-101, 39], [-99, 39], [-99, 41], [-101, 41], [-101, 39]]], { kind: 'earth' })],
     places: [feature('Point', [-100.02, 40.01], { kind: 'neighbourhood', name: 'Old Mill', min_zoom: 13 })],
+    buildings: Object.entries(HOUSES).map(([number, lon]) => feature('Point', [lon, HOUSES_LAT], { kind: 'address', addr_housenumber: number })),
+    pois: [
+        feature('Point', [-100.012, 40.006], { kind: 'bakery', name: 'Crumb & Crust' }),
+        feature('Point', [-100.012, 40.0051], { kind: 'bus_stop', name: 'Crumb Corner' }),
+    ],
     roads: [
         ...Object.entries(STREETS).map(([name, lat]) =>
             feature('LineString', [[-100.025, lat], [-99.995, lat]], { name, kind: 'minor_road', kind_detail: 'residential' })),
@@ -31,24 +36,16 @@ const LAYERS = {
     ],
 };
 
-function cutTiles() {
-    const indexes = Object.entries(LAYERS).map(([name, features]) => [
-        name,
-        new GeoJSONVT({ type: 'FeatureCollection', features }, { maxZoom: MAX_ZOOM }),
-    ]);
-    return Array.from({ length: MAX_ZOOM + 1 }, (_, z) => tilesUnder(projectBounds(TOWN_BOUNDS, 2 ** z), z, 1))
+const allTiles = () =>
+    Array.from({ length: MAX_ZOOM + 1 }, (_, z) => cutTiles(LAYERS, TOWN_BOUNDS, z))
         .flat()
-        .map(({ z, x, y }) => {
-            const layers = indexes.map(([name, index]) => [name, index.getTile(z, x, y)]).filter(([, tile]) => tile);
-            return { id: zxyToTileId(z, x, y), bytes: fromGeojsonVt(Object.fromEntries(layers)) };
-        })
+        .map(({ z, x, y, bytes }) => ({ id: zxyToTileId(z, x, y), bytes }))
         .sort((a, b) => a.id - b.id);
-}
 
 // The layouts below are those of the PMTiles version 3 specification.
-function directoryOf(tiles) {
+function directoryOf(tiles, runLength = 1) {
     const ids = tiles.map(({ id }, i) => id - (tiles[i - 1]?.id ?? 0));
-    const runLengths = tiles.map(() => 1);
+    const runLengths = tiles.map(() => runLength);
     const lengths = tiles.map(({ bytes }) => bytes.length);
     const offsets = tiles.map((_, i) => (i === 0 ? 1 : 0));
     const directory = new Pbf();
@@ -72,12 +69,14 @@ function headerOf(sections) {
 }
 
 export async function writeStreetFile(path, { version = '4.0.0' } = {}) {
-    const tiles = cutTiles();
+    const tiles = allTiles();
+    // As in a large file, the root points to a leaf directory, by an entry whose run has no length.
+    const leaf = directoryOf(tiles);
     const metadata = { name: 'Test town', version, vector_layers: Object.keys(LAYERS).map((id) => ({ id })) };
     const sections = [
-        directoryOf(tiles),
+        directoryOf([{ id: 0, bytes: leaf }], 0),
         Buffer.from(JSON.stringify(metadata)),
-        Buffer.alloc(0),
+        leaf,
         Buffer.concat(tiles.map(({ bytes }) => bytes)),
     ];
     await writeFile(path, Buffer.concat([headerOf(sections), ...sections]));

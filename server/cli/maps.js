@@ -101,7 +101,11 @@ export async function list({ json }) {
     else if (areas.length === 0) console.log('No streets are stored; vrs maps add stores some');
     else
         console.table(
-            areas.map(({ name, bytes, bounds }) => ({ name, size: formatSize(bytes), bounds: formatBounds(bounds) })),
+            areas.map(({ name, bytes, bounds }) => ({
+                name,
+                size: formatSize(bytes),
+                bounds: bounds ? formatBounds(bounds) : 'damaged',
+            })),
         );
 }
 

@@ -50,6 +50,23 @@ test('the demo', async (t) => {
         assert.ok(vans.every(({ id }) => listed.some(({ vehicleId, mode }) => vehicleId === id && mode)));
     });
 
+    await t.test('is set in an invented town, with addresses, visits, idling and groups', async () => {
+        assert.match((await fleet.get('/config')).map.credits[0], /invented/);
+        const [van] = await fleet.get('/vehicles');
+        assert.equal(van.timeZone, 'America/Chicago');
+        const landmarks = await fleet.get('/landmarks/overview');
+        assert.ok(landmarks.length > 15);
+        for (const { name, place, lastVisit } of landmarks)
+            assert.ok(place.town === 'Wrenford' && place.street && lastVisit, name);
+        const depot = landmarks.find(({ name }) => name === 'Depot');
+        assert.ok((await fleet.get(`/landmarks/${depot.id}/visits`)).some(({ idleSeconds }) => idleSeconds > 180));
+        assert.equal((await fleet.get('/landmarks/suggestions')).length, 3);
+        assert.deepEqual(
+            (await fleet.get('/groups')).map(({ name }) => name),
+            ['Deliveries', 'Service'],
+        );
+    });
+
     await t.test('a vehicle acknowledges after a delay, refuses, or stays silent', async () => {
         await behave({ delayMs: 300 });
         const { createdAt, ackAt } = await reaches(await car.command('unlock'), 'acknowledged');

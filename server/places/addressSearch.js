@@ -19,9 +19,9 @@ const LONGEST_ESTIMATE_KM = 2;
 export function splitHouseNumber(typed) {
     const text = typed.replace(UNIT, '').replace(/^[\s,]+/, '');
     const first = NUMBER_FIRST.exec(text);
-    if (first) return { number: first[1].toUpperCase(), rest: first[2] };
+    if (first) return { number: first[1].toUpperCase(), rest: first[2], comesFirst: true };
     const last = NUMBER_LAST.exec(text);
-    return last && { number: last[2].toUpperCase(), rest: last[1] + (last[3] ?? '') };
+    return last && { number: last[2].toUpperCase(), rest: last[1] + (last[3] ?? ''), comesFirst: false };
 }
 
 /** The spots that the longest start of the words names, and how many words that took. */

@@ -10,17 +10,21 @@ const MOST_PARTS = 4;
 const LONGEST_TOWN_NAME = 4;
 const LEADING_TOWNS = 3;
 const SAME_PLACE_KM = 3;
+const SAME_SPOT_KM = 0.03;
 
 const ownName = (result) => plainName(result.name.split(',')[0]);
 const withoutNumbers = (words) => words.filter((word) => !/\d/.test(word)).join(' ');
 const isCalled = (town, name) => [name, `${name} city`].includes(ownName(town));
 
+function isSame(a, b) {
+    const km = distanceKm(a, b);
+    const areSettlements = [a, b].every(({ kind }) => kind === 'town' || kind === 'suburb');
+    if (km > SAME_PLACE_KM) return false;
+    return areSettlements || km < SAME_SPOT_KM ? ownName(a) === ownName(b) : a.name === b.name;
+}
+
 /** Areas overlap, and know many of the gazetteer's towns. */
 function withoutRepeats(results, limit) {
-    const isSettlement = ({ kind }) => kind === 'town' || kind === 'suburb';
-    const isSame = (a, b) =>
-        (isSettlement(a) && isSettlement(b) ? ownName(a) === ownName(b) : a.name === b.name) &&
-        distanceKm(a, b) < SAME_PLACE_KM;
     const kept = [];
     for (const result of results) {
         if (kept.length === limit) break;
@@ -77,7 +81,7 @@ export function createPlaceSearch({ townSearch, towns, streetDetails }) {
         const local = findAddresses(sources, text)
             .slice(0, 3 * limit)
             .map(withLocality);
-        const isAddress = /^\d/.test(text) && splitHouseNumber(text) !== null;
+        const isAddress = splitHouseNumber(text)?.comesFirst ?? false;
         if (isAddress && local.length > 0) return withoutRepeats(local, limit);
 
         const wider = townSearch.townsOrPostcodes(text, near, limit);

@@ -1,6 +1,6 @@
 // The operator's side of streets: storing, listing and removing areas.
 import { mkdir, rename, rm, stat } from 'node:fs/promises';
-import { join } from 'node:path';
+import { basename, join } from 'node:path';
 import { Refusal } from '../refusal.js';
 import { AREA_ENDING, draftAreaFile, openAreaFile } from '../streets/areaFile.js';
 import { intersection } from '../streets/bounds.js';
@@ -14,10 +14,15 @@ const MOST_TILES = 500_000;
 
 const fileNameOf = (name) => `${wordsOf(name).join('-')}${AREA_ENDING}`;
 
+/** A damaged file is listed too, with no bounds, so that it can be removed. */
 function describeFile({ path, bytes }) {
-    const { name, bounds, close } = openAreaFile(path);
-    close();
-    return { name, bounds, bytes, path };
+    try {
+        const { name, bounds, close } = openAreaFile(path);
+        close();
+        return { name, bounds, bytes, path };
+    } catch {
+        return { name: basename(path, AREA_ENDING), bounds: null, bytes, path };
+    }
 }
 
 export const listAreas = async (folder) => (await listAreaFiles(folder)).map(describeFile);
@@ -32,7 +37,7 @@ export async function removeArea(folder, name) {
 
 /** An area replaces the one of its name, unless that is a namesake somewhere else. */
 async function freeName(folder, { name, bounds }) {
-    const elsewhere = (await listAreas(folder)).filter((area) => !intersection(area.bounds, bounds));
+    const elsewhere = (await listAreas(folder)).filter((area) => area.bounds && !intersection(area.bounds, bounds));
     const taken = new Set(elsewhere.map((area) => fileNameOf(area.name)));
     let free = name;
     for (let number = 2; taken.has(fileNameOf(free)); number++) free = `${name} ${number}`;

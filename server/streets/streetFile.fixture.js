@@ -43,11 +43,11 @@ const allTiles = () =>
         .sort((a, b) => a.id - b.id);
 
 // The layouts below are those of the PMTiles version 3 specification.
-function directoryOf(tiles, runLength = 1) {
+function directoryOf(tiles, { runLength = 1, tileSpacing }) {
     const ids = tiles.map(({ id }, i) => id - (tiles[i - 1]?.id ?? 0));
     const runLengths = tiles.map(() => runLength);
     const lengths = tiles.map(({ bytes }) => bytes.length);
-    const offsets = tiles.map((_, i) => (i === 0 ? 1 : 0));
+    const offsets = tiles.map((_, i) => 1 + i * tileSpacing);
     const directory = new Pbf();
     for (const number of [tiles.length, ...ids, ...runLengths, ...lengths, ...offsets]) directory.writeVarint(number);
     return directory.finish();
@@ -68,16 +68,17 @@ function headerOf(sections) {
     return header;
 }
 
-export async function writeStreetFile(path, { version = '4.0.0' } = {}) {
+/** Tiles start `tileSpacing` bytes apart. A wide spacing is like that of a small area in a large file. */
+export async function writeStreetFile(path, { version = '4.0.0', tileSpacing = 2000 } = {}) {
     const tiles = allTiles();
     // As in a large file, the root points to a leaf directory, by an entry whose run has no length.
-    const leaf = directoryOf(tiles);
+    const leaf = directoryOf(tiles, { tileSpacing });
     const metadata = { name: 'Test town', version, vector_layers: Object.keys(LAYERS).map((id) => ({ id })) };
     const sections = [
-        directoryOf([{ id: 0, bytes: leaf }], 0),
+        directoryOf([{ id: 0, bytes: leaf }], { runLength: 0, tileSpacing }),
         Buffer.from(JSON.stringify(metadata)),
         leaf,
-        Buffer.concat(tiles.map(({ bytes }) => bytes)),
+        Buffer.concat(tiles.map(({ bytes }) => Buffer.concat([bytes], tileSpacing))),
     ];
     await writeFile(path, Buffer.concat([headerOf(sections), ...sections]));
     return path;

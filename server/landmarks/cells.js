@@ -3,8 +3,8 @@ import { LANDMARK_RADIUS_M } from '#rules/landmarks.js';
 import { createGrid } from '../places/grid.js';
 
 const SIZES = [
-    { upToM: 150, grid: createGrid(200) },
-    { upToM: 800, grid: createGrid(50) },
+    { upToM: 150, grid: createGrid(500) },
+    { upToM: 800, grid: createGrid(100) },
     { upToM: LANDMARK_RADIUS_M.most, grid: createGrid(10) },
 ];
 

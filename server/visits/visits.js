@@ -1,10 +1,10 @@
 // A visit is a stop within a circle. None is stored, so landmarks cost ingest nothing and apply to the past at once.
-import { TZDate } from '@date-fns/tz';
 import { sql } from 'kysely';
-import { DAY, plusDays, SECOND } from '#rules/time.js';
+import { DAY, SECOND } from '#rules/time.js';
 import { visibleVehicles } from '../access/sight.js';
 import { newestFirst } from '../db/paging.js';
 import { createGrid, METRES_PER_DEGREE, narrowing } from '../places/grid.js';
+import { dayRange } from '../trips/day.js';
 
 // The index `stops_square` is on exactly this expression.
 const SQUARE = sql`(floor((stops.lat + 90) * 200) * 72000 + floor((stops.lon + 180) * 200))`;
@@ -17,11 +17,6 @@ function isInside({ lat, lon, radiusM }) {
     return sql`${north} * ${north} + ${east} * ${east} <= ${(radiusM / METRES_PER_DEGREE) ** 2}`;
 }
 
-function midnight(date, timeZone) {
-    const [year, month, day] = date.split('-').map(Number);
-    return new TZDate(year, month - 1, day, timeZone).getTime();
-}
-
 /** A visit belongs to the day on which it began, in its vehicle's time zone. */
 async function onDays(vehicles, { fromDay, toDay }) {
     if (!fromDay && !toDay) return vehicles;
@@ -29,8 +24,8 @@ async function onDays(vehicles, { fromDay, toDay }) {
     const inZone = (eb, { timeZone }) =>
         eb.and([
             eb('vehicles.timeZone', '=', timeZone),
-            ...(fromDay ? [eb('stops.startTs', '>=', midnight(fromDay, timeZone))] : []),
-            ...(toDay ? [eb('stops.startTs', '<', midnight(plusDays(toDay, 1), timeZone))] : []),
+            ...(fromDay ? [eb('stops.startTs', '>=', dayRange(fromDay, timeZone).from)] : []),
+            ...(toDay ? [eb('stops.startTs', '<', dayRange(toDay, timeZone).to)] : []),
         ]);
     return vehicles.where((eb) => eb.or(zones.map((zone) => inZone(eb, zone))));
 }
@@ -39,7 +34,9 @@ async function onDays(vehicles, { fromDay, toDay }) {
 export async function visitFinder(store, user, accountId, filter = {}) {
     const { vehicleId, from, to, fromDay, toDay } = filter;
     const visible = visibleVehicles(store, user).where('vehicles.accountId', '=', accountId);
-    const visitor = (await onDays(visible, filter)).select('vehicles.id').whereRef('vehicles.id', '=', 'stops.vehicleId');
+    const visitor = (await onDays(visible, filter))
+        .select('vehicles.id')
+        .whereRef('vehicles.id', '=', 'stops.vehicleId');
     return (circle) =>
         store.db
             .selectFrom('stops')
@@ -56,10 +53,16 @@ export async function visitFinder(store, user, accountId, filter = {}) {
 
 /** A page of a finder's query. `endTs` is null while the vehicle is still there. */
 export async function listVisits(store, stops, { limit, before, beforeId }) {
-    const page = newestFirst(stops, ['startTs', 'stops.vehicleId'], { limit, before, beforeId: beforeId?.split('_')[0] });
+    const page = newestFirst(stops, ['startTs', 'stops.vehicleId'], {
+        limit,
+        before,
+        beforeId: beforeId?.split('_')[0],
+    });
     const rows = await store.db
         .selectFrom(page.select(['stops.vehicleId', 'key']).as('page'))
-        .innerJoin('stops', (join) => join.onRef('stops.vehicleId', '=', 'page.vehicleId').onRef('stops.key', '=', 'page.key'))
+        .innerJoin('stops', (join) =>
+            join.onRef('stops.vehicleId', '=', 'page.vehicleId').onRef('stops.key', '=', 'page.key'),
+        )
         .innerJoin('vehicles', 'vehicles.id', 'page.vehicleId')
         .select(['page.vehicleId', 'nickname', 'plate', 'timeZone', 'startTs', 'endTs', 'idleSeconds'])
         .orderBy('startTs', 'desc')

@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { DAY, HOUR, MINUTE, toIso } from '#rules/time.js';
+import { caller } from '../testing/clients.js';
 import { invited } from '../testing/people.js';
 import { upgradedServer } from '../testing/released.js';
 import { A, assertHas, north, oneCar, trip } from '../testing/scenes.js';
@@ -89,4 +90,17 @@ test('a place stopped at on three days is suggested until it has a landmark', as
     );
     await owner.post('/landmarks', { ...suggestions[0], name: 'Acme' });
     assert.deepEqual(await owner.get('/landmarks/suggestions'), []);
+});
+
+test('after an upgrade from 0.2.0, a landmark has the visits of the old trips', async (t) => {
+    const { released, world } = await upgradedServer(t, '0.2.0');
+    const owner = caller(world.send, '/api', Object.values(released.people)[0].token);
+    const trips = await Promise.all((await owner.get('/vehicles')).map(({ id }) => owner.get(`/vehicles/${id}/trips`)));
+    const { vehicleId, endTs, endLat, endLon } = trips.find((some) => some.length > 1).at(-1);
+    await world.advance();
+    const { id } = await owner.post('/landmarks', { name: 'Acme', lat: endLat, lon: endLon });
+    assertHas((await owner.get(`/landmarks/${id}/visits?vehicleId=${vehicleId}`)).at(-1), {
+        vehicleId,
+        startTs: endTs,
+    });
 });

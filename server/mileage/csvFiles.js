@@ -8,13 +8,26 @@ import { BYTE_ORDER_MARK, toCsv } from '../spreadsheets/table.js';
 import { entriesOf, logBatches, toRows } from './logs.js';
 import { mileageByVehicle } from './report.js';
 
+const LINE_END = '\r\n';
+const MOST_REMEMBERED = 20000;
+const ROWS_A_STEP = 1000;
+
 const inUnits = (km, units) => toHundredths(fromKm(km, units)) / 100;
 
 export const headingLine = (columns) => BYTE_ORDER_MARK + toCsv([Object.keys(columns)]);
 
-export function linesOf(columns, rows) {
+/** Returns the function that turns rows into lines of one file. */
+export function lineWriter(columns) {
     const cells = Object.values(columns);
-    return toCsv(rows.map((row) => cells.map((cellOf) => cellOf(row))));
+    // Most of a log's text is repeated, and quoting it is most of the work.
+    const quoted = new Map();
+    function encode(cell) {
+        if (typeof cell !== 'string') return cell;
+        if (quoted.size > MOST_REMEMBERED) quoted.clear();
+        if (!quoted.has(cell)) quoted.set(cell, toCsv([[cell]]).slice(0, -LINE_END.length));
+        return quoted.get(cell);
+    }
+    return (rows) => rows.map((row) => cells.map((cellOf) => encode(cellOf(row))).join() + LINE_END).join('');
 }
 
 export const asAttachment = (reply, name, { from, to, format }) =>
@@ -43,10 +56,11 @@ export const tripColumns = (units) => ({
 export async function* tripLogCsv(context, vehicles, range, units) {
     const columns = tripColumns(units);
     const figuresOf = (trip) => ({ distance: trip.distanceUnknown ? null : inUnits(trip.distanceKm, units) });
-    const write = async (entries) => linesOf(columns, await toRows(context, entries, units, figuresOf));
+    const linesOf = lineWriter(columns);
+    const write = async (entries) => linesOf(await toRows(context, entries, units, figuresOf));
     yield headingLine(columns);
     for await (const logs of logBatches(context.store, vehicles, range))
-        yield (await inChunks(logs.flatMap(entriesOf), write)).join('');
+        yield (await inChunks(logs.flatMap(entriesOf), write, ROWS_A_STEP)).join('');
 }
 
 export async function* totalsCsv({ store }, vehicles, range, units) {
@@ -64,6 +78,7 @@ export async function* totalsCsv({ store }, vehicles, range, units) {
         [`Commute (${units})`]: (row) => inUnits(row.commuteKm, units),
         'Idle (min)': (row) => Math.floor(row.idleSeconds / 60),
     };
+    const linesOf = lineWriter(columns);
     yield headingLine(columns);
-    yield* await inChunks(vehicles, async (some) => linesOf(columns, await mileageByVehicle(store, some, range)));
+    yield* await inChunks(vehicles, async (some) => linesOf(await mileageByVehicle(store, some, range)));
 }

@@ -1,26 +1,27 @@
 // A log is one vehicle's counted trips in a period, with what is needed to say what its odometer read.
 import { odometerFrom, readingFor } from '#rules/odometer.js';
 import { daysBetween, plusDays, wallClock } from '#rules/time.js';
-import { destinationOf, originOf } from '#rules/tripOrigin.js';
+import { originOf } from '#rules/tripOrigin.js';
 import { formatAddress, formatPlace, fromKm } from '#rules/units.js';
+import { namePlaces } from '../landmarks/naming.js';
 import { readingsByVehicle } from '../odometer/odometer.js';
-import { withPlaces } from '../trips/queries.js';
+import { AS_LOGGED, positionOf } from './loggedTrips.js';
 import { mileageByVehicle } from './report.js';
-import { ENDS, tripPages } from './tripPages.js';
+import { tripPages } from './tripPages.js';
 
-const LOGGED = [...ENDS, 'lastTs', 'category', 'purpose', 'tollsCents', 'parkingCents', 'source', 'estimated'];
 const VEHICLE_DAYS_A_BATCH = 3000;
 const MOST_A_BATCH = 100;
+const NOWHERE = { name: null, address: null };
 const LONG_AGO = '1899-01-01';
 
 export const LOGGED_VEHICLE = ['accountId', 'plate', 'timeZone'];
 
-async function readLogs(store, vehicles, range, columns) {
+async function readLogs(store, vehicles, range) {
     const ids = vehicles.map(({ id }) => id);
     const earlier = await mileageByVehicle(store, vehicles, { from: LONG_AGO, to: plusDays(range.from, -1) });
     const readingsOf = await readingsByVehicle(store, ids);
     const tripsOf = new Map(ids.map((id) => [id, []]));
-    for await (const page of tripPages(store, ids, range, columns))
+    for await (const page of tripPages(store, ids, range, AS_LOGGED))
         for (const trip of page) tripsOf.get(trip.vehicleId).push(trip);
     return vehicles.map((vehicle, index) => ({
         vehicle,
@@ -31,10 +32,10 @@ async function readLogs(store, vehicles, range, columns) {
 }
 
 /** The vehicles' logs in their order, a few at a time, so that a fleet's year is never in memory at once. */
-export async function* logBatches(store, vehicles, range, columns = LOGGED) {
+export async function* logBatches(store, vehicles, range) {
     const size = Math.min(MOST_A_BATCH, Math.ceil(VEHICLE_DAYS_A_BATCH / (daysBetween(range.from, range.to) + 1)));
     for (let first = 0; first < vehicles.length; first += size)
-        yield readLogs(store, vehicles.slice(first, first + size), range, columns);
+        yield readLogs(store, vehicles.slice(first, first + size), range);
 }
 
 /** A log's trips as `{trip, vehicle, startKm, endKm}`, with the odometer at each end. */
@@ -56,25 +57,41 @@ function clockAt(time, timeZone) {
     return `${twoDigits(local.getUTCHours())}:${twoDigits(local.getUTCMinutes())}`;
 }
 
+/** Names each place once. Returns `(vehicle, spot) => {name, address}`. */
+async function nameSpots(context, entries, units) {
+    const spotsOf = new Map();
+    const points = [];
+    for (const { vehicle, trip } of entries) {
+        if (!spotsOf.has(vehicle)) spotsOf.set(vehicle, new Map());
+        const spots = spotsOf.get(vehicle);
+        for (const spot of [trip.startSpot, trip.endSpot]) {
+            if (spot === null || spots.has(spot)) continue;
+            spots.set(spot, points.length);
+            points.push({ vehicleId: vehicle.id, accountId: vehicle.accountId, ...positionOf(spot) });
+        }
+    }
+    const places = await namePlaces(context, points);
+    const names = places.map((place) => ({ name: formatPlace(place, units), address: formatAddress(place, units) }));
+    return (vehicle, spot) => (spot === null ? NOWHERE : names[spotsOf.get(vehicle).get(spot)]);
+}
+
 /** Entries as the rows that files print, in `units`. `figuresOf(trip)` gives its `distance`, and any `rate` and `deduction`. */
 export async function toRows(context, entries, units, figuresOf) {
-    const named = await withPlaces(
-        context,
-        entries.map(({ trip }) => trip),
-    );
-    return entries.map(({ trip, vehicle, startKm, endKm }, index) => {
+    const namesAt = await nameSpots(context, entries, units);
+    return entries.map(({ trip, vehicle, startKm, endKm }) => {
         const { distance, rate, deduction } = figuresOf(trip);
-        const endPlace = destinationOf(named[index]);
+        const end = namesAt(vehicle, trip.distanceUnknown ? null : trip.endSpot);
+        const to = trip.endName ?? end.name;
         return {
             day: trip.day,
             startClock: clockAt(trip.startTs, vehicle.timeZone),
             endClock: clockAt(trip.lastTs, vehicle.timeZone),
             nickname: vehicle.nickname,
             plate: vehicle.plate,
-            from: formatPlace(named[index].startPlace, units),
-            to: formatPlace(endPlace, units),
+            from: trip.startName ?? namesAt(vehicle, trip.startSpot).name,
+            to,
             // A landmark's name tells an auditor nothing.
-            toAddress: endPlace?.name && endPlace.town ? formatAddress(endPlace, units) : null,
+            toAddress: to === end.address ? null : end.address,
             category: trip.category,
             purpose: trip.purpose,
             startOdometer: toTenths(fromKm(startKm, units)),

@@ -5,19 +5,21 @@ import { withinDays } from '../trips/totals.js';
 const VEHICLES_A_QUERY = 100;
 const TRIPS_A_PAGE = 400;
 
+export const OUTLINE = ['id', 'vehicleId', 'day', 'startTs', 'distanceKm', 'distanceUnknown'];
 export const ENDS = ['startLat', 'startLon', 'startName', 'endLat', 'endLon', 'endName'];
 export const MARK = ['category', 'purpose', 'markedBy', 'markRuleId'];
 
 /**
  * The counted trips of any number of vehicles between two dates, in pages that each take a moment to read. They come
- * vehicle by vehicle, oldest first, with the `columns` asked for beside their ids, start and distance.
+ * vehicle by vehicle, oldest first. What is selected must give each trip's `OUTLINE`.
  */
-export async function* tripPages(store, vehicleIds, { from, to }, columns, condition = sql`true`) {
-    const counted = store.db
-        .selectFrom('trips')
-        .select(['id', 'vehicleId', 'day', 'startTs', 'distanceKm', 'distanceUnknown', ...columns])
-        .where('excluded', '=', 0)
-        .where(condition);
+export async function* tripPages(
+    store,
+    vehicleIds,
+    { from, to },
+    { select, where = sql`true`, unpack = (row) => row },
+) {
+    const counted = store.db.selectFrom('trips').select(select).where('excluded', '=', 0).where(where);
     const ordered = withinDays(counted, from, to).orderBy('vehicleId').orderBy('startTs').orderBy('id');
 
     for (let first = 0; first < vehicleIds.length; first += VEHICLES_A_QUERY) {
@@ -26,7 +28,7 @@ export async function* tripPages(store, vehicleIds, { from, to }, columns, condi
         let query = firstPage;
         while (query) {
             await nextStep();
-            const page = await query.execute();
+            const page = (await query.execute()).map(unpack);
             if (page.length) yield page;
             query = page.length === TRIPS_A_PAGE ? firstPage.where(follows(page.at(-1))) : null;
         }

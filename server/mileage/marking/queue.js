@@ -3,7 +3,7 @@ import { MOST_MARKED_AT_ONCE } from '#rules/marking.js';
 import { createRouteFinder, MOST_ROUTES } from '#rules/markingQueue.js';
 import { formatPlace } from '#rules/units.js';
 import { landmarksAt, namePlaces } from '../../landmarks/naming.js';
-import { ENDS, tripPages } from '../tripPages.js';
+import { ENDS, OUTLINE, tripPages } from '../tripPages.js';
 import { vehicleIdsOf } from './markings.js';
 import { WENT_SOMEWHERE } from './marks.js';
 
@@ -48,7 +48,10 @@ export async function markingQueue(context, vehicleIds, { lacks, ...range }, uni
     const finder = createRouteFinder();
     const wanted = sql`${LACKING[lacks ?? 'category']} and ${WENT_SOMEWHERE}`;
     let found = 0;
-    for await (const page of tripPages(context.store, vehicleIds, range, ENDS, wanted)) {
+    for await (const page of tripPages(context.store, vehicleIds, range, {
+        select: [...OUTLINE, ...ENDS],
+        where: wanted,
+    })) {
         await addPage(context.store, finder, page.slice(0, MOST_MARKED_AT_ONCE - found));
         found += page.length;
         if (found > MOST_MARKED_AT_ONCE) break;

@@ -1,13 +1,14 @@
 // What a change of rules does to past trips: tried first, and then carried out.
 import { isSameMark, markAfterRuleChange, markOf, ruleFits } from '#rules/marking.js';
 import { withPlaces } from '../../trips/queries.js';
-import { ENDS, MARK, tripPages } from '../tripPages.js';
+import { ENDS, MARK, OUTLINE, tripPages } from '../tripPages.js';
 import { changeMarks } from './markings.js';
 import { WENT_SOMEWHERE } from './marks.js';
 import { readyRules, rulesOf, storedRules } from './rules.js';
 
 const MOST_EXAMINED = 20000;
 const EXAMPLES = 3;
+const MARKABLE = { select: [...OUTLINE, ...ENDS, ...MARK], where: WENT_SOMEWHERE };
 
 /** Pages of the trips that any of one account's `rules` could reach, each with its vehicle's `timeZone`. */
 async function* tripsInReach(store, rules) {
@@ -20,7 +21,7 @@ async function* tripsInReach(store, rules) {
         .execute();
     const zoneOf = new Map(vehicles.map(({ id, timeZone }) => [id, timeZone]));
     const [from] = rules.map(({ fromDay }) => fromDay ?? '').sort();
-    for await (const page of tripPages(store, [...zoneOf.keys()], { from }, [...ENDS, ...MARK], WENT_SOMEWHERE))
+    for await (const page of tripPages(store, [...zoneOf.keys()], { from }, MARKABLE))
         yield page.map((trip) => Object.assign(trip, { timeZone: zoneOf.get(trip.vehicleId) }));
 }
 

@@ -2,11 +2,10 @@ import { odometerOver } from '#rules/logOdometer.js';
 import { taxLog } from '#rules/taxLog.js';
 import { localDate } from '#rules/time.js';
 import { inChunks, nextStep } from '../../chunks.js';
-import { headingLine, linesOf, tripColumns } from '../csvFiles.js';
+import { headingLine, lineWriter, tripColumns } from '../csvFiles.js';
 import { entriesOf, logBatches, toRows } from '../logs.js';
 import { rateBookOf } from './rates.js';
 
-const SUMMED = ['category', 'purpose', 'tollsCents', 'parkingCents'];
 const LONG_LOG = 200;
 
 function odometerOf(log, range, now) {
@@ -16,12 +15,12 @@ function odometerOf(log, range, now) {
 }
 
 /** Each vehicle's log, with its priced `lines` and its `summary`. */
-export async function* taxLogs(store, vehicles, range, units, columns) {
+export async function* taxLogs(store, vehicles, range, units) {
     const books = new Map();
     for (const { accountId } of vehicles)
         if (!books.has(accountId)) books.set(accountId, await rateBookOf(store, accountId));
 
-    for await (const logs of logBatches(store, vehicles, range, columns)) {
+    for await (const logs of logBatches(store, vehicles, range)) {
         for (const log of logs) {
             if (log.trips.length > LONG_LOG) await nextStep();
             const { id: vehicleId, accountId, nickname } = log.vehicle;
@@ -34,7 +33,7 @@ export async function* taxLogs(store, vehicles, range, units, columns) {
 
 export async function taxSummaries(store, vehicles, range, units) {
     const summaries = [];
-    for await (const { summary } of taxLogs(store, vehicles, range, units, SUMMED)) summaries.push(summary);
+    for await (const { summary } of taxLogs(store, vehicles, range, units)) summaries.push(summary);
     return summaries;
 }
 
@@ -61,6 +60,6 @@ export async function* taxLogCsv(context, vehicles, range, units) {
     yield headingLine(columnsIn());
     for await (const log of taxLogs(context.store, vehicles, range, units)) {
         await nextStep();
-        yield* await encodedRows(context, log, (rows) => linesOf(columnsIn(log.summary.currency), rows));
+        yield* await encodedRows(context, log, lineWriter(columnsIn(log.summary.currency)));
     }
 }

@@ -22,6 +22,8 @@ const graphemes = new Intl.Segmenter();
 function setFont(context, text, { size, isStrong }) {
     const families = [isStrong ? 'LogSemiBold' : 'LogRegular', ...(/^[ -~]*$/.test(text) ? [] : OTHER_FAMILIES)];
     context.font = `${size}px ${families}`;
+    // Inter's raised colons and dashes would be copied and searched as other characters.
+    context.fontFeatureSettings = '"calt" 0';
 }
 
 function widthOf(text, style) {

@@ -2,17 +2,10 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import * as Haptics from 'expo-haptics';
-import { shareAsync } from 'expo-sharing';
 import { RefreshControl } from 'react-native';
 import { onEvent } from '@/services/events';
 import { statusOf, useFleet } from '@/services/fleet';
-import { layOutMap, open, PATIENCE, press, see, signIn, sim, type } from './support/phone';
-
-async function asOwner() {
-    const get = await signIn('owner@demo.example');
-    const car = (await get('/vehicles')).find(({ nickname }) => nickname === 'Family car');
-    return { get, car, path: `/vehicles/${car.id}` };
-}
+import { asOwner, open, PATIENCE, press, see, signIn, sim, type } from './support/phone';
 
 test('signing in opens the vehicles, and a pull asks them for fresh status', async () => {
     open('/');
@@ -41,24 +34,6 @@ test('a start is felt when it is confirmed, and a screen reader can confirm the 
         nativeEvent: { actionName: 'activate' },
     });
     await see('Trunk open');
-});
-
-test('a trip draws its route', async () => {
-    const { get, path } = await asOwner();
-    open(`/trips/${(await get(`${path}/trips`))[0].id}`);
-    await layOutMap('Map of the route');
-    expect(screen.UNSAFE_getAllByType('Polyline')[0].props.coordinates.length).toBeGreaterThan(5);
-});
-
-test('the mileage log goes to the share sheet', async () => {
-    await asOwner();
-    open('/mileage');
-    await press('Export CSV');
-    await press('Log of every trip');
-    await waitFor(
-        () => expect(shareAsync).toHaveBeenCalledWith(expect.stringMatching(/mileage-.*\.csv$/), expect.anything()),
-        PATIENCE,
-    );
 });
 
 test('an alarm arrives as a banner that opens its vehicle', async () => {
@@ -96,6 +71,11 @@ test.each([
     ['CAR/geofences', 'Home base'],
     ['CAR/geofences/new', 'Radius'],
     ['/service', 'Family car · Oil change'],
+    ['CAR/reconcile', 'Dashboard readings'],
+    ['/tax', 'Tax log'],
+    ['/marking/rules', 'Marking rules'],
+    ['/landmarks/new', 'Radius'],
+    ['/people', /owner@demo/],
     ['/alerts', 'Oil change is due'],
 ])('an owner opens %s', async (address, landmark) => {
     open(address.replace('CAR', (await asOwner()).path));

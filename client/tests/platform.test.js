@@ -6,7 +6,7 @@ import DateField from '@/components/DateField';
 import Field from '@/components/Field';
 import { adviceFor } from '@/features/auth/serverText';
 import { onEvent } from '@/services/events';
-import { open, PATIENCE, press, see, signIn, type } from './support/phone';
+import { asOwner, open, PATIENCE, press, see, type } from './support/phone';
 
 test('a date is picked with the platform’s picker, which a redraw does not open again', async () => {
     const onChange = jest.fn();
@@ -51,8 +51,7 @@ test('a server that does not answer is explained by its address', () => {
 });
 
 test('the second tap of a double tap starts no car', async () => {
-    const get = await signIn('owner@demo.example');
-    const { id } = (await get('/vehicles')).find(({ nickname }) => nickname === 'Family car');
+    const { get, path } = await asOwner();
     async function tap(name, role, timestamp) {
         const control = await screen.findByRole(role, { name }, PATIENCE);
         fireEvent(control, 'touchStart', { nativeEvent: { pageX: 100, pageY: 300, timestamp } });
@@ -64,14 +63,14 @@ test('the second tap of a double tap starts no car', async () => {
     await tap('Lock', 'button', 1400);
     await see('Battery, last 7 days');
     expect(screen.getByRole('button', { name: 'Start' })).not.toBeBusy();
-    expect(await get(`/vehicles/${id}/commands`)).toEqual([]);
+    expect(await get(`${path}/commands`)).toEqual([]);
 });
 
 test('the stream is opened anew after the background, and not after a share sheet', async () => {
     const opened = jest.fn();
     const stop = onEvent('open', opened);
     AppState.addEventListener.mockClear();
-    await signIn('owner@demo.example');
+    await asOwner();
     open('/vehicles');
     await see('Pickup');
     const become = (state) => act(async () => AppState.addEventListener.mock.calls.forEach(([, hear]) => hear(state)));

@@ -53,6 +53,12 @@ export async function signIn(email) {
         (await axios.get(`${url}/api${route}`, { headers: { authorization: `Bearer ${data.token}` } })).data;
 }
 
+export async function asOwner() {
+    const get = await signIn('owner@demo.example');
+    const car = (await get('/vehicles')).find(({ nickname }) => nickname === 'Family car');
+    return { get, car, path: `/vehicles/${car.id}` };
+}
+
 /** Renders the whole app at an address, on real timers. */
 export function open(address, serverUrl = url) {
     useSession.setState({ ...session, chosenServerUrl: serverUrl });
@@ -62,7 +68,7 @@ export function open(address, serverUrl = url) {
 
 export const see = async (text) => expect((await screen.findAllByText(text, {}, PATIENCE)).length).toBeGreaterThan(0);
 export const press = async (name, role = 'button') =>
-    fireEvent.press(await screen.findByRole(role, { name }, PATIENCE));
+    void fireEvent.press(await screen.findByRole(role, { name }, PATIENCE));
 export const type = async (label, text) =>
     fireEvent.changeText(await screen.findByLabelText(label, {}, PATIENCE), text);
 

@@ -10,7 +10,7 @@ import TimeAxis from './TimeAxis';
 export default function FleetDayCard({ row: { vehicle, day }, figures, axis, timeZone, onPress }) {
     const { hasDriven, firstStart, lastStop, distance, idling } = figures;
     const hours = day.lastStopTs == null ? `Since ${firstStart}` : `${firstStart} – ${lastStop}`;
-    const note = [hasDriven ? hours : 'No driving', day.idleSeconds > 0 && `idling ${idling}`]
+    const note = [hasDriven ? hours : 'No driving', day.idleSeconds >= 60 && `idling ${idling}`]
         .filter(Boolean)
         .join(' · ');
     return (

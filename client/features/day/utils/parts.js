@@ -33,7 +33,7 @@ export function placeAt(part, ts) {
 /** To the minute for a whole working day, where `formatDuration` rounds long ones off. */
 export function formatSpan(ms) {
     const minutes = Math.floor(ms / MINUTE);
-    if (ms === 0) return '0 min';
+    if (minutes === 0) return '0 min';
     return ms > HOUR && ms < 48 * HOUR && minutes % 60
         ? `${Math.floor(minutes / 60)} h ${minutes % 60} min`
         : formatDuration(ms);

@@ -19,7 +19,11 @@ export const SERVICE_PRESETS = [
     { name: 'Annual inspection', km: null, mi: null, months: 12 },
 ];
 
-export const workKey = (name) => name.normalize().toLowerCase().replace(/[\s-]+/g, '');
+export const workKey = (name) =>
+    name
+        .normalize()
+        .toLowerCase()
+        .replace(/[\s-]+/g, '');
 export const isSameWork = (a, b) => workKey(a) === workKey(b);
 
 /** The odometer value from which an item is due, or null. */

@@ -26,7 +26,13 @@ export const landmarksQuery = shape({
 export const undoImportQuery = shape({ importId: required(text('importId')) });
 export const circleQuery = shape(circle);
 
-const visitFilter = { vehicleId: text('vehicleId'), from: time('from'), to: time('to'), fromDay: date('From'), toDay: date('To') };
+const visitFilter = {
+    vehicleId: text('vehicleId'),
+    from: time('from'),
+    to: time('to'),
+    fromDay: date('From'),
+    toDay: date('To'),
+};
 
 export const visitFilterQuery = shape(visitFilter);
 export const visitsQuery = shape({

@@ -15,7 +15,17 @@ const SEARCHES_AT_ONCE = 3;
 
 const LAYOUT = {
     columns: {
-        name: ['Name', 'Landmark', 'Landmark name', 'Customer', 'Customer name', 'Company', 'Site', 'Site name', 'Place'],
+        name: [
+            'Name',
+            'Landmark',
+            'Landmark name',
+            'Customer',
+            'Customer name',
+            'Company',
+            'Site',
+            'Site name',
+            'Place',
+        ],
         lat: ['Latitude'],
         lon: ['Longitude', 'Lng', 'Long'],
         coordinates: ['Coordinates', 'Position', 'Lat/Lon', 'Lat/Lng', 'Lat/Long'],
@@ -37,7 +47,8 @@ const noPosition = (problem) => ({ ...asReadings({ lat: 0, lon: 0 }), position: 
 async function locate(places, address) {
     const houses = (await places.search(address)).filter(({ kind, approximate }) => kind === 'address' && !approximate);
     if (houses.length === 1) return asReadings(houses[0]);
-    const trouble = houses.length === 0 ? 'is not on the street map' : `could be ${houses[0].name} or ${houses[1].name}`;
+    const trouble =
+        houses.length === 0 ? 'is not on the street map' : `could be ${houses[0].name} or ${houses[1].name}`;
     return noPosition(`${address} ${trouble}; give its latitude and longitude`);
 }
 
@@ -110,14 +121,22 @@ async function beginImport({ store, places }, { account, user, query }, rows) {
 
 export function importRoutes(api, context) {
     const { store } = context;
-    importRoute(api, 'landmarks', { needs: 'manage', ...LAYOUT }, (request, rows) => beginImport(context, request, rows));
+    importRoute(api, 'landmarks', { needs: 'manage', ...LAYOUT }, (request, rows) =>
+        beginImport(context, request, rows),
+    );
 
     api.delete(
         '/landmarks/import',
         { needs: 'manage', schema: { querystring: undoImportQuery, summary: 'Delete the landmarks of one import' } },
         async ({ account, query }) => {
-            const rows = await landmarksOf(store, account.id).select('id').where('importId', '=', query.importId).execute();
-            await inChunks(rows.map(({ id }) => id), (ids) => store.write((tx) => deleteLandmarks(tx, ids)));
+            const rows = await landmarksOf(store, account.id)
+                .select('id')
+                .where('importId', '=', query.importId)
+                .execute();
+            await inChunks(
+                rows.map(({ id }) => id),
+                (ids) => store.write((tx) => deleteLandmarks(tx, ids)),
+            );
             return { deleted: rows.length };
         },
     );

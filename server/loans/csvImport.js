@@ -60,15 +60,19 @@ async function review(store, entries) {
 
 async function addLoans(store, { account, user }, entries) {
     const lender = await lenderOf(store, account.id);
-    const added = await inChunks(entries, (chunk) => {
-        const entryOf = new Map(chunk.map((entry) => [entry.vehicleId, entry]));
-        return changeVehicles(store, [...entryOf.keys()], async (tx, vehicles) => {
-            const financed = await borrowersByVehicle(tx, chunk);
-            const free = vehicles.filter(({ id }) => !financed.has(id));
-            for (const vehicle of free) await openLoan(tx, { vehicle, lender, user }, entryOf.get(vehicle.id));
-            return free;
-        });
-    }, LOANS_AT_ONCE);
+    const added = await inChunks(
+        entries,
+        (chunk) => {
+            const entryOf = new Map(chunk.map((entry) => [entry.vehicleId, entry]));
+            return changeVehicles(store, [...entryOf.keys()], async (tx, vehicles) => {
+                const financed = await borrowersByVehicle(tx, chunk);
+                const free = vehicles.filter(({ id }) => !financed.has(id));
+                for (const vehicle of free) await openLoan(tx, { vehicle, lender, user }, entryOf.get(vehicle.id));
+                return free;
+            });
+        },
+        LOANS_AT_ONCE,
+    );
     return { added: added.length };
 }
 

@@ -10,7 +10,10 @@ const LANDMARKS_AT_ONCE = 10;
 
 function routes(api, context) {
     const { store, places } = context;
-    const reading = (querystring, summary) => ({ needs: 'see', schema: { ...(querystring && { querystring }), summary } });
+    const reading = (querystring, summary) => ({
+        needs: 'see',
+        schema: { ...(querystring && { querystring }), summary },
+    });
     const visitsTo = async (circle, { user, account }, filter) =>
         (await visitFinder(store, user, account.id, filter))(circle);
 
@@ -19,7 +22,10 @@ function routes(api, context) {
         const stops = await visitsTo(subject, request, query);
         if (query.format !== 'csv') return listVisits(store, stops, query);
         return reply
-            .headers({ 'content-type': 'text/csv; charset=utf-8', 'content-disposition': 'attachment; filename="visits.csv"' })
+            .headers({
+                'content-type': 'text/csv; charset=utf-8',
+                'content-disposition': 'attachment; filename="visits.csv"',
+            })
             .send(Readable.from(visitsCsv(store, subject, stops)));
     });
 

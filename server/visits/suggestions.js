@@ -24,7 +24,15 @@ async function recentStops(store, user, accountId) {
     const vehicles = await visibleVehicles(store, user)
         .select('vehicles.id')
         .where('vehicles.accountId', '=', accountId)
-        .where((eb) => eb.exists(eb.selectFrom('stops').select('key').whereRef('vehicleId', '=', 'vehicles.id').where('endTs', 'is not', null)))
+        .where((eb) =>
+            eb.exists(
+                eb
+                    .selectFrom('stops')
+                    .select('key')
+                    .whereRef('vehicleId', '=', 'vehicles.id')
+                    .where('endTs', 'is not', null),
+            ),
+        )
         .orderBy('vehicles.id')
         .limit(SAMPLE.vehicles)
         .execute();
@@ -60,7 +68,12 @@ function frequentSpots(stops) {
 
 export async function suggestLandmarks({ store, places }, user, accountId) {
     const spots = frequentSpots(await recentStops(store, user, accountId));
-    const named = await inChunks(spots, (some) => landmarksAt(store, some.map((spot) => ({ ...spot, accountId }))));
+    const named = await inChunks(spots, (some) =>
+        landmarksAt(
+            store,
+            some.map((spot) => ({ ...spot, accountId })),
+        ),
+    );
     const circles = spots
         .filter((_, index) => !named[index])
         .slice(0, MOST_SUGGESTIONS)

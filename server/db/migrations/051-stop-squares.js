@@ -3,5 +3,7 @@ import { sql } from 'kysely';
 
 export async function up(db) {
     await sql`create index stops_square
-        on stops ((floor((lat + 90) * 200) * 72000 + floor((lon + 180) * 200)), "startTs", "vehicleId", lat, lon)`.execute(db);
+        on stops ((floor((lat + 90) * 200) * 72000 + floor((lon + 180) * 200)), "startTs", "vehicleId", lat, lon)`.execute(
+        db,
+    );
 }

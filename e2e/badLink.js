@@ -1,4 +1,4 @@
-// What a poor connection does to a page's saves. Its window must block service workers, which hide requests from it.
+// What a poor connection does to a page's requests. Its window must block service workers, which hide requests from it.
 
 const onSaves = (page, pattern, handle) =>
     page.route(pattern, (route) => (route.request().method() === 'GET' ? route.fallback() : handle(route)));
@@ -20,6 +20,14 @@ export async function holdNextSave({ page }, pattern) {
         await waiting;
         await route.continue();
     });
+    return release;
+}
+
+/** Keeps the page waiting for what it reads. Resolves with the function that lets it go on. */
+export async function holdReads({ page }, pattern) {
+    let release;
+    const held = new Promise((resolve) => (release = resolve));
+    await page.route(pattern, (route) => held.then(() => route.continue()));
     return release;
 }
 

@@ -1,4 +1,5 @@
 import { test } from 'node:test';
+import { holdReads } from './badLink.js';
 import { expect, fill, PHONE, startApp } from './support/app.js';
 
 test('every tab still opens after starting from a vehicle’s own address', async (t) => {
@@ -56,6 +57,28 @@ test('the browser’s Back asks before typing is lost, closes a sheet, and finds
     await expect(ui.link(/Van 50/)).toBeInViewport();
     await ui.tab('Settings').click();
     await expect(ui.field('Name')).toHaveValue('Half typed');
+});
+
+test('a large fleet’s first cards do not wait for the whole list, and nothing is claimed of the rest', async (t) => {
+    const app = await startApp(t);
+    const user = await app.signUp();
+    for (let number = 30; number > 0; number--) await app.addVehicle(user, { nickname: `Van ${number}` });
+    await app.addVehicle(await app.signUp(), { nickname: 'A stranger’s' });
+    expect(await user.get('/vehicles/first?limit=2')).toMatchObject([{ nickname: 'Van 1' }, { nickname: 'Van 2' }]);
+    const ui = await app.open(user, 'about:blank', { serviceWorkers: 'block' });
+    let release = await holdReads(ui, '**/api/vehicles');
+    await ui.page.goto('/vehicles');
+    await expect(ui.text('Van 2')).toBeVisible();
+    await expect(ui.field('Filter by state')).toBeHidden();
+    release();
+    await expect(ui.field('Filter by state')).toContainText('30');
+
+    await ui.page.waitForFunction(() => localStorage.fleet);
+    release = await holdReads(ui, '**/api/vehicles');
+    await ui.page.goto((await app.addVehicle(user, { nickname: 'Not cached' })).path);
+    await expect(ui.field('Loading')).toBeVisible();
+    release();
+    await expect(ui.text('Not cached')).toBeVisible();
 });
 
 test('ten browser tabs do not use up the connections, and alerts reach the one that is left', async (t) => {

@@ -20,6 +20,11 @@ test('a save in one window shows in the other, and neither undoes the other', as
     await expect(phone.field('Name')).toHaveValue('Sam');
     expect(await user.get('/me')).toMatchObject({ name: 'Sam', phone: '+15125550100' });
 
+    await desk.page.goto('about:blank');
+    await user.patch('/me', { name: 'Changed meanwhile' });
+    await desk.page.goto('/settings');
+    await expect(desk.field('Name')).toHaveValue('Changed meanwhile');
+
     for (const ui of [desk, phone]) await ui.page.goto(`${car.path}/edit`);
     const release = await holdNextSave(desk, `**/api${car.path}`);
     await fill(desk, { Nickname: 'Weekend car' });
@@ -105,6 +110,30 @@ test('a form whose answer was lost says that it does not know, and adds nothing 
     assert.deepEqual(await names(), ['Depot', 'Home']);
     await ui.button('Retry').click();
     await expect(ui.link(/School/)).toHaveCount(1);
+});
+
+test('a rule’s switch goes back when its save fails, and two windows’ edits to one rule both hold', async (t) => {
+    const app = await startApp(t);
+    const user = await app.signUp();
+    const rules = `${(await app.addVehicle(user)).path}/rules`;
+    await user.post(rules, { type: 'after_hours', params: { start: '22:00', end: '06:00', days: [1] } });
+    const [desk, phone] = [await app.open(user, rules, DIRECT), await app.open(user, rules, DIRECT)];
+    await strandSaves(desk, `**/api${rules}`);
+    await desk.field('Speeding').click();
+    await desk.button('Dismiss').click();
+    await expect(desk.field('Speeding')).not.toBeChecked();
+
+    const release = await holdNextSave(desk, '**/api/rules/*');
+    await fill(desk, { Start: '21:00' });
+    await desk.button(/^Save After/).click();
+    await fill(phone, { End: '05:00' });
+    await phone.button(/^Save After/).click();
+    await expect(phone.text(/alerts are on$/)).toBeVisible();
+    release();
+    for (const ui of [desk, phone]) {
+        await expect(ui.field('Start')).toHaveValue('21:00');
+        await expect(ui.field('End')).toHaveValue('05:00');
+    }
 });
 
 test('a change reloads only what is on screen and may be touched by it', async (t) => {

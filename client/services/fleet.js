@@ -10,7 +10,9 @@ import { onSessionEnd, useSession } from './session';
 
 const CACHE = { key: 'fleet', vehicles: 1000 };
 const TRAIL_FIXES = 8;
-const NOTHING = { vehicles: null, byId: new Map(), error: null };
+const SCREENFUL = 24;
+// Until `isWhole`, the `vehicles` are those of the cache. Before there are any, there may be the `first` few.
+const NOTHING = { vehicles: null, byId: new Map(), first: null, isWhole: false, error: null };
 
 const statuses = new Map();
 const listeners = new Map();
@@ -73,11 +75,17 @@ export const applyTables = (tables) => applyStatuses(fromTables(tables));
 
 export const noteStreamLost = () => streamed.clear();
 
-function setVehicles(list) {
+/** Keeps a list's statuses, and returns its vehicles by name. */
+function takeIn(list) {
     idOf = new Map(list.map(({ id }) => [handleOf(id), id]));
     for (const { id, status } of list) setStatus(id, { ...status, ...streamed.get(handleOf(id)) });
-    const vehicles = list.map(({ status, ...vehicle }) => vehicle).sort((a, b) => compareNames(a.nickname, b.nickname));
-    useFleet.setState({ vehicles, byId: new Map(vehicles.map((vehicle) => [vehicle.id, vehicle])), error: null });
+    return list.map(({ status, ...vehicle }) => vehicle).sort((a, b) => compareNames(a.nickname, b.nickname));
+}
+
+function setVehicles(list, more) {
+    const vehicles = takeIn(list);
+    const byId = new Map(vehicles.map((vehicle) => [vehicle.id, vehicle]));
+    useFleet.setState({ vehicles, byId, first: null, error: null, ...more });
     saveSoon();
 }
 
@@ -86,10 +94,20 @@ export async function loadFleet() {
     const load = ++loads;
     try {
         const list = await read('/vehicles');
-        if (load === loads) setVehicles(list);
+        if (load === loads) setVehicles(list, { isWhole: true });
     } catch (error) {
         if (load === loads && useSession.getState().token) useFleet.setState({ error });
     }
+}
+
+/** A screenful to show while a large fleet is on its way. A smaller fleet arrives whole just as soon. */
+export async function loadFirstVehicles() {
+    const { token } = useSession.getState();
+    const isWanted = () => !useFleet.getState().vehicles && token === useSession.getState().token;
+    if (!isWanted()) return;
+    // The whole list reports any failure.
+    const list = await read('/vehicles/first', { limit: SCREENFUL }).catch(() => []);
+    if (isWanted() && list.length === SCREENFUL) useFleet.setState({ first: takeIn(list) });
 }
 
 /** Shows a vehicle that was just saved, without waiting for the whole list. */

@@ -9,10 +9,13 @@ import { sendList } from '../http/longList.js';
 import { refuseFields } from '../refusal.js';
 import { changeVehicle } from '../state/change.js';
 import { getVehicle, getVehicles } from '../state/queries.js';
+import { firstByName } from './firstByName.js';
 import { vehicleImportRoute } from './import.js';
 import { linkVehicles, unlinkVehicle } from './linking.js';
 
 const CATALOG = createRequire(import.meta.url)('../catalog/catalog.json');
+const firstQuery = fleetQuery.pick(['limit']);
+const SCREENFUL = 24;
 const CLOCK_SLACK = 5 * MINUTE;
 
 async function editDetails(tx, vehicle, details) {
@@ -33,6 +36,11 @@ export function vehicleRoutes(api, { store }) {
 
     api.get('/vehicles', { needs: 'see', across: true, schema: { querystring: fleetQuery } }, async (request, reply) =>
         sendList(reply, await request.vehicleIds(request.query), (ids) => getVehicles(store, ids)),
+    );
+    api.get(
+        '/vehicles/first',
+        { needs: 'see', across: true, schema: { summary: 'The first vehicles by name', querystring: firstQuery } },
+        ({ user, query }) => firstByName(store, user, query.limit ?? SCREENFUL),
     );
     api.get('/vehicles/:id', { needs: 'see' }, ({ subject }) => getVehicle(store, subject.id));
     api.get(

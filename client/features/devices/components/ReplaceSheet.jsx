@@ -2,8 +2,6 @@ import { router } from 'expo-router';
 import { useRef, useState } from 'react';
 import { replacementSchema } from '#rules/schemas/devices.js';
 import { shape } from '#rules/schemas/fields.js';
-import Choice from '@/components/Choice';
-import Field from '@/components/Field';
 import FormSheet from '@/components/FormSheet';
 import Label from '@/components/Label';
 import { useForm } from '@/hooks/useForm';
@@ -11,12 +9,9 @@ import { perform } from '@/services/actions';
 import { putVehicle } from '@/services/fleet';
 import { showToast } from '@/services/overlays';
 import { registerPhone } from '../services/devices';
+import DeviceFields from './DeviceFields';
 
 const NOTHING_TYPED = shape({});
-const SOURCES = [
-    [false, 'A tracker'],
-    [true, 'A phone'],
-];
 
 export default function ReplaceSheet({ vehicle, onClose }) {
     const [isPhone, setIsPhone] = useState(false);
@@ -40,24 +35,7 @@ export default function ReplaceSheet({ vehicle, onClose }) {
     });
     return (
         <FormSheet title="Replace the device" form={form} action="Replace" onClose={onClose}>
-            <Choice label="The new device is" options={SOURCES} value={isPhone} onChange={setIsPhone} />
-            {!isPhone && (
-                <>
-                    <Field
-                        label="Device serial"
-                        icon="barcode"
-                        inputMode="numeric"
-                        hint="12 digits"
-                        {...form.field('deviceSerial')}
-                    />
-                    <Field
-                        label="Activation code"
-                        icon="key"
-                        autoCapitalize="characters"
-                        {...form.field('activationCode')}
-                    />
-                </>
-            )}
+            <DeviceFields form={form} usesPhone={isPhone} onChoose={setIsPhone} />
             <Label dim>
                 Trips, odometer, service and any loan stay with the vehicle. The old device stops counting at once;
                 linking it again takes its activation code.

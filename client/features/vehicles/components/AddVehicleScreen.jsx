@@ -7,6 +7,7 @@ import Field from '@/components/Field';
 import FormScreen from '@/components/FormScreen';
 import ImportButton from '@/components/ImportButton';
 import Notice from '@/components/Notice';
+import DeviceFields from '@/features/devices/components/DeviceFields';
 import { registerPhone } from '@/features/devices/services/devices';
 import DistanceChoice from '@/features/settings/components/DistanceChoice';
 import { useForm } from '@/hooks/useForm';
@@ -17,7 +18,6 @@ import { useUnits } from '@/services/session';
 import { deviceTimeZone } from '@/utils/dates';
 import { goBack } from '@/utils/navigation';
 import { typedKm } from '@/utils/typedUnits';
-import DeviceFields from './DeviceFields';
 import VehicleFields from './VehicleFields';
 
 const BLANK = {

@@ -1,4 +1,5 @@
 import { router } from 'expo-router';
+import { useEffect } from 'react';
 import { Platform, View } from 'react-native';
 import Button from '@/components/Button';
 import Column from '@/components/Column';
@@ -16,7 +17,7 @@ import { useFleetFilter } from '@/hooks/useFleetFilter';
 import { useGroups } from '@/hooks/useGroups';
 import { useLayout } from '@/hooks/useLayout';
 import { perform, toastError } from '@/services/actions';
-import { loadFleet, statusOf, useFleet } from '@/services/fleet';
+import { loadFirstVehicles, loadFleet, statusOf, useFleet } from '@/services/fleet';
 import { useSession } from '@/services/session';
 import VehicleCard from './VehicleCard';
 
@@ -40,7 +41,8 @@ function alarmsFirst(vehicles) {
 }
 
 export default function VehiclesScreen() {
-    const { vehicles, error } = useFleet();
+    const { vehicles, first, error } = useFleet();
+    useEffect(() => void loadFirstVehicles(), []);
     const { cardColumns, isWide } = useLayout();
     const {
         shown: found,
@@ -64,7 +66,7 @@ export default function VehiclesScreen() {
     }
 
     const list = {
-        data: shown,
+        data: first ?? shown,
         numColumns: cardColumns,
         initialNumToRender: 8,
         columnWrapperStyle: cardColumns > 1 && { marginHorizontal: -space.gap / 2 },

@@ -108,7 +108,9 @@ test('every route opens by its address, and axe finds nothing serious', async (t
         for (const user of [null, owner, lender]) {
             const ui = await app.open(user, 'about:blank', { viewport, serviceWorkers: 'block' });
             for (const route of ROUTES.filter((one) => userFor(one) === user))
-                await t.test(`${route}, ${viewport.width} wide`, () => checkScreen(ui, route, addressOf(route, samples)));
+                await t.test(`${route}, ${viewport.width} wide`, () =>
+                    checkScreen(ui, route, addressOf(route, samples)),
+                );
             await ui.window.close();
         }
     }

@@ -10,8 +10,6 @@ const COARSE_M = 200;
 // A standing receiver's stray fixes fall within this; an errand between two sparse fixes usually goes further.
 const STRAY_KM = 1.5;
 
-export const NO_FIXES = { last: null, before: null, doubted: [] };
-
 export const isCoarse = (fix) => (fix.accuracyM ?? 0) > COARSE_M;
 export const accuracyKm = (a, b) => Math.max(a.accuracyM ?? 0, b.accuracyM ?? 0) / 1000;
 

@@ -3,7 +3,7 @@ import { formatNumber } from './units.js';
 
 const usRate = (from, to, amount) => ({ from, to, amount, currency: 'USD', units: 'mi', isStandard: true });
 
-export const US_RATES = [
+const US_RATES = [
     usRate('2022-01-01', '2022-06-30', 0.585),
     usRate('2022-07-01', '2022-12-31', 0.625),
     usRate('2023-01-01', '2023-12-31', 0.655),

@@ -3,7 +3,7 @@ import { roundDegrees } from './geo.js';
 import { DAY, MINUTE } from './time.js';
 
 export const MAX_BATCH = 1000;
-export const ALARM_KINDS = ['sos', 'crash', 'unplugged', 'towing', 'jamming'];
+const ALARM_KINDS = ['sos', 'crash', 'unplugged', 'towing', 'jamming'];
 export const AHEAD = 'ts is more than 5 min ahead';
 
 // Points of one instant are taken in this order: a trip keeps its last position, and a restart leaves the engine on.

@@ -1,4 +1,4 @@
-import { tzOffset } from '@date-fns/tz';
+import { TZDate, tzOffset } from '@date-fns/tz';
 import { addMonths } from 'date-fns/addMonths';
 import { formatISO } from 'date-fns/formatISO';
 
@@ -27,14 +27,25 @@ export const wallClock = (time, timeZone) => new Date(time + offsetAt(time, time
 // Calendar dates are "2024-02-06" strings: they sort, store and compare with no zone attached.
 export const localDate = (time, timeZone) => wallClock(time, timeZone).toISOString().slice(0, 10);
 
-/** Whether a date has yet to begin anywhere, since whoever enters it may be zones ahead of the vehicle. */
-export const isFutureDate = (date, now) => date > toIso(now + 14 * HOUR).slice(0, 10);
-
 export const toDateString = (date) => formatISO(date, { representation: 'date' });
 export const plusDays = (date, days) => toIso(Date.parse(date) + days * DAY).slice(0, 10);
 export const plusMonths = (date, months) => toDateString(addMonths(new Date(`${date}T12:00`), months));
 export const daysBetween = (from, to) => (Date.parse(to) - Date.parse(from)) / DAY;
 export const monthStart = (date) => `${date.slice(0, 7)}-01`;
+
+export function timeOn(date, clock, timeZone) {
+    const [year, month, day] = date.split('-').map(Number);
+    return new TZDate(year, month - 1, day, ...clock.split(':').map(Number), timeZone).getTime();
+}
+
+/** A date's first instant in a zone, and the next date's. */
+export const dayRange = (date, timeZone) => ({
+    from: timeOn(date, '00:00', timeZone),
+    to: timeOn(plusDays(date, 1), '00:00', timeZone),
+});
+
+/** The last instant of a day, or `now` while it lasts. */
+export const endOfDay = (date, timeZone, now) => Math.min(now, dayRange(date, timeZone).to - 1);
 
 export function formatDuration(ms) {
     const minutes = Math.floor(ms / MINUTE);

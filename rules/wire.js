@@ -1,5 +1,10 @@
 // Times are milliseconds inside the server and the app, and ISO text between them.
-const TIME_FIELD = /(At|Ts|^ts|^at|^now)$/;
+const TIME_FIELDS = new Set([
+    ...['at', 'now', 'ts', 'createdAt', 'updatedAt', 'expiresAt'],
+    ...['fixAt', 'speedAt', 'stoppedAt', 'runtimeStartedAt', 'runtimeEndsAt', 'odometerAt', 'linkedAt'],
+    ...['startTs', 'lastTs', 'endTs', 'firstStartTs', 'lastStopTs'],
+    ...['requestedAt', 'earliestAt', 'sentAt', 'ackAt', 'lastReminderAt', 'voidedAt', 'closedAt'],
+]);
 
 function mapTimes(value, isTime, convert) {
     if (Array.isArray(value)) return value.map((item) => mapTimes(item, isTime, convert));
@@ -8,13 +13,13 @@ function mapTimes(value, isTime, convert) {
     for (const field in value) {
         const item = value[field];
         if (item !== null && typeof item === 'object') mapped[field] = mapTimes(item, isTime, convert);
-        else if (isTime(item) && TIME_FIELD.test(field)) mapped[field] = convert(item);
+        else if (isTime(item) && TIME_FIELDS.has(field)) mapped[field] = convert(item);
     }
     return mapped;
 }
 
 const isNumber = (item) => typeof item === 'number';
-// Calendar dates such as `paidAt` have no clock part, and stay text.
+// A reading's `at` may be a calendar date, which stays text.
 const hasClock = (item) => typeof item === 'string' && item[10] === 'T';
 
 export const toWire = (value) => mapTimes(value, isNumber, (time) => new Date(time).toISOString());

@@ -69,7 +69,7 @@ export function number(label, min, max, range = `${formatNumber(min)} and ${form
 export const integer = (...args) => number(...args).integer('${label} must be a whole number');
 
 /** Also takes a dollar sign, before or after any minus. */
-export const parseMoney = (typed) =>
+const parseMoney = (typed) =>
     parseNumber(typeof typed === 'string' ? typed.replace(/^\s*([-+]?)\$\s*(?=\S)/, '$1') : typed);
 
 export function money(label, least = 0.01) {

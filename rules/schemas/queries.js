@@ -1,7 +1,4 @@
-import { daysBetween } from '../time.js';
-import { choice, date, flag, integer, list, number, required, shape, text, time, timeZone } from './fields.js';
-
-const MAX_REPORT_DAYS = 3660;
+import { date, integer, required, shape, text, time } from './fields.js';
 
 /** `beforeId` separates records that share the time in `before`. */
 const paging = (usual, most) => ({
@@ -20,33 +17,3 @@ export const tripsQuery = shape({ ...period, ...paging(100, 1000), fromDay: date
 export const telemetryQuery = shape({ ...period, ...paging(1000, 10000) });
 export const fleetQuery = shape({ limit: integer('limit', 1, 1000), after: text('after'), groupId: text('groupId') });
 export const lookBackQuery = shape({ at: required(time('at')) });
-export const placeSearchQuery = shape({
-    q: required(text('Search', 100)),
-    lat: number('lat', -90, 90),
-    lon: number('lon', -180, 180),
-});
-export const placeNamesSchema = shape({
-    points: required(
-        list(
-            'points',
-            shape({ lat: required(number('lat', -90, 90)), lon: required(number('lon', -180, 180)) }).required(),
-            200,
-        ),
-    ),
-});
-export const importQuery = shape({ preview: flag('preview').default(false), timeZone: timeZone() });
-
-export const reportQuery = shape({
-    from: required(date('From')),
-    to: required(date('To'))
-        .test('order', 'To must not be before From', (to, { parent }) => !(to < parent.from))
-        .test(
-            'span',
-            'A report may span at most 10 years',
-            (to, { parent }) =>
-                !(to && typeof parent.from === 'string' && daysBetween(parent.from, to) > MAX_REPORT_DAYS),
-        ),
-    vehicleId: text('Vehicle'),
-    format: choice('format', ['json', 'csv']),
-    rows: choice('rows', ['trips', 'vehicles']),
-});

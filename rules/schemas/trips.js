@@ -2,7 +2,7 @@ import { DAY } from '../time.js';
 import { choice, date, integer, number, required, shape, text, time } from './fields.js';
 import { tripsQuery } from './queries.js';
 
-export const LONGEST_ADDED_KM = 10000;
+const LONGEST_ADDED_KM = 10000;
 const LONGEST_ADDED = 31 * DAY;
 const MOST_CENTS = 1e8;
 

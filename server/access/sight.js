@@ -12,7 +12,7 @@ const IS_WITHIN_LIMITS = sql`(memberships.limited = 0
         where "membershipId" = memberships.id and "vehicleId" = vehicles.id))`;
 
 /** A query over every pair of a vehicle and a membership that may see it. */
-export const sights = ({ db }) =>
+const sights = ({ db }) =>
     db
         .selectFrom('vehicles')
         .innerJoin('memberships', 'memberships.accountId', 'vehicles.accountId')

@@ -13,6 +13,8 @@ async function copyDatabase(from, to) {
     try {
         source.prepare('select count(*) from vehicles').get();
         await writeFile(partial, '', { mode: 0o600 });
+        // Only a new file can be made able to shrink.
+        if (source.pragma('auto_vacuum', { simple: true }) === 0) source.pragma('auto_vacuum = incremental');
         // One read transaction, so a busy server cannot make the copy start over.
         source.prepare('vacuum into ?').run(partial);
         await rename(partial, to);

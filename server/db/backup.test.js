@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { readdir, readFile, stat, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { test } from 'node:test';
+import Database from 'better-sqlite3';
 import { distanceKm } from '#rules/geo.js';
 import { DAY } from '#rules/time.js';
 import { deployment } from '../testing/deployment.js';
@@ -54,4 +55,13 @@ test('nothing is overwritten, and a failure leaves nothing behind', async (t) =>
         await assert.rejects(restore(empty, damaged));
         assert.deepEqual(await readdir(empty.dataDir), []);
     }
+});
+
+test('a file that could not shrink is restored as one that can', async (t) => {
+    const { folder } = await deployment(t, { sqlite: true });
+    new Database(join(folder, 'old')).exec('create table vehicles (id)').close();
+    await restore({ dataDir: join(folder, 'new') }, join(folder, 'old'));
+    const restored = new Database(join(folder, 'new', 'vrs.sqlite'));
+    assert.equal(restored.pragma('auto_vacuum', { simple: true }), 2);
+    restored.close();
 });

@@ -1,6 +1,7 @@
 // What a device can do, whatever its protocol. An adapter holds only its wire format, and calls this.
 import { isLiveDue, LIVE } from '#rules/commands.js';
 import { readPoint } from '#rules/points.js';
+import { AHEAD } from '#rules/points.js';
 import { recordReply, takeCommands } from '../commands/delivery.js';
 import { sharedLookUp } from '../db/lookUps.js';
 import { formerLifeEnd } from '../devices/activation.js';
@@ -97,7 +98,7 @@ export function createGateway(store) {
             if (!strain.admit() && !points.some((point) => point?.event === 'alarm')) throw tooBusy();
             const answer = await reporting.report(device, points, options);
             // A device discards what is rejected, and keeps what it is told to send again.
-            if (answer.rejected.some(({ reason }) => /ahead/.test(reason)) && (await mayBeBehind(store)))
+            if (answer.rejected.some(({ reason }) => reason === AHEAD) && (await mayBeBehind(store)))
                 throw tryLater('The server’s clock may be behind', 503, 60);
             return answer;
         },

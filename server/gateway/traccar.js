@@ -19,17 +19,7 @@ const UNREGISTERED = { accepted: 0, duplicates: 0, rejected: [{ index: 0, reason
 const measure = (value) => (typeof value === 'number' && value >= 0 ? value : null);
 
 /** Traccar fills a report that has no position with the last one that it knows, old `fixTime` and old speed included. */
-export function decodeTraccar({
-    deviceTime,
-    fixTime,
-    valid,
-    latitude,
-    longitude,
-    speed,
-    course,
-    accuracy,
-    attributes,
-}) {
+function decodeTraccar({ deviceTime, fixTime, valid, latitude, longitude, speed, course, accuracy, attributes }) {
     const isOldFix = Date.parse(deviceTime) - Date.parse(fixTime) > FRESH_FIX;
     const { ignition, power, hdop, alarm } = attributes ?? {};
     return {

@@ -24,7 +24,7 @@ test('OpenAPI is served from the route schemas, and describes only routes that e
             const { status } = await world.send(method.toUpperCase(), path.replace('{id}', 'x'));
             const isGuarded = security.length > 0 || path === '/gateway/osmand';
             assert.ok(
-                (isGuarded ? [401] : path.includes('{token}') ? [404] : [200, 422]).includes(status),
+                (isGuarded ? [401] : path.startsWith('/api/shared') ? [404] : [200, 422]).includes(status),
                 `${method} ${path}: ${status}`,
             );
         }

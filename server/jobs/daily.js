@@ -28,7 +28,7 @@ async function tidy({ db, now }) {
 // Each of these is safe to run at any time, any number of times, from any number of processes.
 
 /** What the calendar calls for. */
-export async function runCalendar(context, options) {
+async function runCalendar(context, options) {
     for (const area of context.areas) await area.daily?.(context, options);
     await tidy(context.store);
     await noteCalendarRun(context.store);

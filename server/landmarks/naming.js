@@ -1,7 +1,7 @@
 // What positions are called. No name is stored with a stop or a trip, so a new landmark names the past at once.
 import { namingCircle } from '#rules/landmarks.js';
 import { inChunks } from '../chunks.js';
-import { groupBy } from '../places/groupBy.js';
+import { groupBy } from '../groupBy.js';
 import { isPosition } from '../places/coordinates.js';
 import { cellsReaching } from './cells.js';
 
@@ -43,7 +43,7 @@ export async function landmarksAt(store, points) {
 }
 
 /** What people have called each point: `{name, landmarkId}`, `{name, geofenceId}` or null. Fit for a transaction. */
-export async function givenNames(store, points) {
+async function givenNames(store, points) {
     const landmarks = await landmarksAt(store, points);
     const vehicleIds = distinct(points.map((point) => point?.vehicleId));
     const fences = await rowsAmong(store, 'geofences', [...CIRCLE, 'vehicleId'], 'vehicleId', vehicleIds);

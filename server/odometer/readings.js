@@ -1,10 +1,9 @@
 // Adding and removing dashboard readings, under the vehicle's lock.
 import { randomUUID } from 'node:crypto';
 import { readingDoubt } from '#rules/odometer.js';
-import { MINUTE } from '#rules/time.js';
+import { endOfDay, MINUTE, timeOn } from '#rules/time.js';
 import { formatDistance } from '#rules/units.js';
 import { notFound, refuseFields, Refusal } from '../refusal.js';
-import { endOfDay, timeOn } from './days.js';
 import { entryTime, listReadings, rebaseOdometer, trackedKmAt } from './odometer.js';
 
 const CLOCK_SLACK = 5 * MINUTE;

@@ -7,7 +7,7 @@ import { openAddresses } from './addresses.js';
 import { ADDRESS_ZOOM } from './addressIndex.js';
 import { cacheFile } from './cacheFile.js';
 import { createGrid } from './grid.js';
-import { groupBy } from './groupBy.js';
+import { groupBy } from '../groupBy.js';
 import { createStreetNames } from './streetNames.js';
 import { seenFrom } from './townIndex.js';
 

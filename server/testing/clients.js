@@ -20,13 +20,18 @@ export const sendTo = (origin) => async (method, url, body, headers) => {
     };
 };
 
+/** A time that `rules/wire.js` does not list would go out as milliseconds. */
+export const assertTimesAreText = (json) => assert.equal(json.match(/"\w+":1\d{12}\b/)?.[0], undefined);
+
 /** `request` gives the whole response; `get`, `post` and the rest expect success and give the body. */
 export function caller(send, prefix, token) {
     const request = (method, path, body, headers) =>
         send(method, prefix + path, body, { ...(token && { authorization: `Bearer ${token}` }), ...headers });
     const succeeding = (method) => async (path, body, headers) => {
         const response = await request(method, path, body, headers);
-        assert.equal(response.status, 200, `${method} ${path}: ${JSON.stringify(response.body)}`);
+        const json = JSON.stringify(response.body) ?? '';
+        assert.equal(response.status, 200, `${method} ${path}: ${json}`);
+        assertTimesAreText(json);
         return response.body;
     };
     return {

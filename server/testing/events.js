@@ -1,5 +1,6 @@
 import { EventEmitter, once } from 'node:events';
 import { EventSourceParserStream } from 'eventsource-parser/stream';
+import { assertTimesAreText } from './clients.js';
 
 /** Opens a user's event stream. `next(name, matches)` takes the first such event not yet taken, waiting for it if need be. */
 export async function openEvents(origin, { token }, query = '') {
@@ -22,7 +23,11 @@ export async function openEvents(origin, { token }, query = '') {
         const signal = AbortSignal.timeout(15000);
         for (;;) {
             const index = waiting.findIndex(({ event, data }) => event === name && matches(data));
-            if (index >= 0) return waiting.splice(index, 1)[0].data;
+            if (index >= 0) {
+                const [{ data }] = waiting.splice(index, 1);
+                assertTimesAreText(JSON.stringify(data));
+                return data;
+            }
             await once(arrivals, 'event', { signal });
         }
     }

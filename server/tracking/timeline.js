@@ -1,6 +1,7 @@
 import { isStop, partsOf, shareDistance, summaryOf } from '#rules/timeline.js';
 import { thinRoute } from '#rules/trips/routes.js';
-import { dayRange, daysOf } from '../trips/day.js';
+import { dayRange } from '#rules/time.js';
+import { daysOf } from '../trips/day.js';
 import { traceTrip } from '../trips/tracing.js';
 
 const MOST_FIXES = 6000;

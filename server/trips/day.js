@@ -1,24 +1,12 @@
 // A day is trips and stops one after the other, with walks and untracked gaps between.
-import { TZDate } from '@date-fns/tz';
-import { plusDays } from '#rules/time.js';
+import { dayRange } from '#rules/time.js';
 import { inChunks } from '../chunks.js';
-import { groupBy } from '../places/groupBy.js';
+import { groupBy } from '../groupBy.js';
 import { tripsBetween } from './overlap.js';
 import { toTrip, withPlaces } from './queries.js';
 import { countedStops, stopsBetween } from './stops.js';
 
 const VEHICLES_AT_ONCE = 50;
-
-function midnight(date, timeZone) {
-    const [year, month, day] = date.split('-').map(Number);
-    return new TZDate(year, month - 1, day, timeZone).getTime();
-}
-
-/** A date's first instant in a zone, and the next date's. */
-export const dayRange = (date, timeZone) => ({
-    from: midnight(date, timeZone),
-    to: midnight(plusDays(date, 1), timeZone),
-});
 
 function kindOf({ source, excluded }) {
     if (!excluded) return 'trip';

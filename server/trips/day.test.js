@@ -1,9 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { HOUR, MINUTE, SECOND } from '#rules/time.js';
+import { dayRange, HOUR, MINUTE, SECOND } from '#rules/time.js';
 import { MORNING, phone, placeAt, tracker } from '#rules/trips/script.fixture.js';
 import { assertHas, oneCar } from '../testing/scenes.js';
-import { dayRange } from './day.js';
 
 async function outline({ owner, car }, date = '2026-03-02') {
     const clock = (time) => time?.slice(11, 16) ?? '';

@@ -2,7 +2,7 @@
 import { applyPoint, movePin, setAlarm, settle, UNKNOWN_STATUS } from '#rules/status.js';
 import { SILENCE } from '#rules/trips/hops.js';
 import { inChunks } from '../chunks.js';
-import { groupBy } from '../places/groupBy.js';
+import { groupBy } from '../groupBy.js';
 import { lastPointsAt, readPoints } from '../points/points.js';
 import { stopsBetween } from './stops.js';
 

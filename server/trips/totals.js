@@ -1,7 +1,7 @@
 // Sums of ended trips by day and by month, so that a report reads a few rows a vehicle however long its range.
 import { sql } from 'kysely';
 import { DAY, localDate, monthStart, plusDays, plusMonths } from '#rules/time.js';
-import { groupBy } from '../places/groupBy.js';
+import { groupBy } from '../groupBy.js';
 
 const REDATED_AT_ONCE = 100;
 const SUMS = ['distanceKm', 'businessKm', 'personalKm', 'commuteKm', 'idleSeconds', 'trips'];

@@ -6,7 +6,7 @@ import { visibleVehicles } from '../access/sight.js';
 import { inChunks } from '../chunks.js';
 import { landmarksAt } from '../landmarks/naming.js';
 import { createGrid } from '../places/grid.js';
-import { groupBy } from '../places/groupBy.js';
+import { groupBy } from '../groupBy.js';
 import { sumVisits, visitFinder } from './visits.js';
 
 const SAMPLE = { vehicles: 100, stops: 4000, days: 90 };

@@ -1,10 +1,9 @@
 // A visit is a stop within a circle. None is stored, so landmarks cost ingest nothing and apply to the past at once.
 import { sql } from 'kysely';
-import { DAY, SECOND } from '#rules/time.js';
+import { DAY, dayRange, SECOND } from '#rules/time.js';
 import { visibleVehicles } from '../access/sight.js';
 import { newestFirst } from '../db/paging.js';
 import { createGrid, METRES_PER_DEGREE, narrowing } from '../places/grid.js';
-import { dayRange } from '../trips/day.js';
 
 // The index `stops_square` is on exactly this expression.
 const SQUARE = sql`(floor((stops.lat + 90) * 200) * 72000 + floor((stops.lon + 180) * 200))`;

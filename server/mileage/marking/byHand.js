@@ -3,7 +3,7 @@ import { randomUUID } from 'node:crypto';
 import { markByPerson, markOf, markUnderRules, MOST_RULE_VEHICLES, ruleFits } from '#rules/marking.js';
 import { requirePermission, visibleVehicles } from '../../access/sight.js';
 import { inChunks } from '../../chunks.js';
-import { groupBy } from '../../places/groupBy.js';
+import { groupBy } from '../../groupBy.js';
 import { notFound, refuseFields } from '../../refusal.js';
 import { ENDS } from '../tripPages.js';
 import { beginMarking, changeMarks, vehicleIdsOf } from './markings.js';

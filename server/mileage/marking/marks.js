@@ -1,6 +1,6 @@
 import { sql } from 'kysely';
 import { isSameMark, markOf } from '#rules/marking.js';
-import { groupBy } from '../../places/groupBy.js';
+import { groupBy } from '../../groupBy.js';
 
 /**
  * Gives each trip the mark that `decide(trip)` returns, in one statement for each distinct mark. Returns those that

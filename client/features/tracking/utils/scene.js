@@ -4,7 +4,7 @@ import { boundsOf } from '#rules/geo.js';
 import { widened } from '@/components/map/projection';
 
 export const VEHICLE_SIDE = 36;
-export const FOLLOWED_SIDE = 44;
+const FOLLOWED_SIDE = 44;
 const RADIUS_PX = { roomy: 40, crowded: 76 };
 const CROWDED_FROM = 150;
 const BEYOND_VIEW = 0.15;

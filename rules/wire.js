@@ -1,7 +1,7 @@
 // Times are milliseconds inside the server and the app, and ISO text between them.
 const TIME_FIELDS = new Set([
     ...['at', 'now', 'ts', 'createdAt', 'updatedAt', 'expiresAt'],
-    ...['fixAt', 'speedAt', 'stoppedAt', 'runtimeStartedAt', 'runtimeEndsAt', 'odometerAt', 'linkedAt'],
+    ...['fixAt', 'speedAt', 'stoppedAt', 'runningAt', 'runtimeStartedAt', 'runtimeEndsAt', 'odometerAt', 'linkedAt'],
     ...['startTs', 'lastTs', 'endTs', 'firstStartTs', 'lastStopTs'],
     ...['requestedAt', 'earliestAt', 'sentAt', 'ackAt', 'lastReminderAt', 'voidedAt', 'closedAt'],
 ]);

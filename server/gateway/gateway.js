@@ -1,7 +1,6 @@
 // What a device can do, whatever its protocol. An adapter holds only its wire format, and calls this.
 import { isLiveDue, LIVE } from '#rules/commands.js';
-import { readPoint } from '#rules/points.js';
-import { AHEAD } from '#rules/points.js';
+import { AHEAD, readPoint } from '#rules/points.js';
 import { recordReply, takeCommands } from '../commands/delivery.js';
 import { sharedLookUp } from '../db/lookUps.js';
 import { formerLifeEnd } from '../devices/activation.js';

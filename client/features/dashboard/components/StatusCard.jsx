@@ -1,3 +1,4 @@
+import { hasControl } from '#rules/commands.js';
 import { statusAt } from '#rules/status.js';
 import { formatDistance, formatTemperature, formatVoltage } from '#rules/units.js';
 import Card from '@/components/Card';
@@ -21,7 +22,7 @@ export default function StatusCard({ vehicle }) {
         <Card isActive={status.engine === 'running'}>
             {status.alarm === 'triggered' && (
                 <Label kind="strong" color={colors.dangerText}>
-                    The alarm went off. Disarm clears it.
+                    The alarm went off.{hasControl(vehicle.controls, 'disarm') && ' Disarm clears it.'}
                 </Label>
             )}
             <StatusPills vehicle={vehicle} isFull status={status} now={now} />

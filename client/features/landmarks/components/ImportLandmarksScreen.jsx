@@ -1,11 +1,10 @@
 import FileImport from '@/components/imports/FileImport';
 import Label from '@/components/Label';
 import { formatRadius } from '@/features/geofences/utils/radius';
-import { perform, toastError } from '@/services/actions';
+import { perform } from '@/services/actions';
 import { useUnits } from '@/services/session';
 
-const undo = ({ importId }) =>
-    perform('Undo import', 'DELETE', `/landmarks/import?importId=${importId}`).catch(toastError);
+const undo = ({ importId }) => perform('Undo import', 'DELETE', `/landmarks/import?importId=${importId}`);
 
 export default function ImportLandmarksScreen() {
     const units = useUnits();
@@ -18,7 +17,7 @@ export default function ImportLandmarksScreen() {
             headings={`Name,Latitude,Longitude,Address,Radius (${units === 'mi' ? 'ft' : 'm'})`}
             nameOf={(row) => row.name}
             noteOf={noteOf}
-            undoOf={undo}
+            undo={undo}
         >
             <Label>
                 A CSV or Excel file with one landmark a row: its name, and its latitude and longitude. An address will

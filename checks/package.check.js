@@ -27,7 +27,7 @@ async function assertServes(folder, ...args) {
         });
         const worker = await (await fetch(`${url}/service-worker.js`)).text();
         const files = JSON.parse(/^self\.FILES = (.*);/.exec(worker)[1]);
-        assert.ok(files.some((path) => path.endsWith('.ttf')));
+        assert.ok(files.some((path) => path.endsWith('.woff2')));
         for (const path of ['/api/health', '/tiles/3/1/3', '/map', ...files]) {
             const response = await fetch(url + path);
             assert.ok(response.ok && (await response.arrayBuffer()).byteLength > 0, path);

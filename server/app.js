@@ -9,6 +9,7 @@ import { answerError } from './http/errors.js';
 import { describeRoutes } from './http/openapi.js';
 import { tileRoutes } from './basemap/tileRoutes.js';
 import { webApp } from './http/webApp.js';
+import { noteNewcomer } from './newcomers.js';
 import { notFound, refuseFields } from './refusal.js';
 
 export const BODY_LIMIT = 1024 * 1024;
@@ -69,7 +70,7 @@ export async function buildApp(context) {
         throw notFound();
     });
     drainOnClose(app, context.store.events);
-    app.server.on('connection', () => context.store.events.emit('connected'));
+    app.server.on('connection', noteNewcomer);
     await describeRoutes(app);
     await app.register(gatewayRoutes, { prefix: '/gateway', context });
     await app.register(forPeople, { context });

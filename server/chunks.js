@@ -1,7 +1,11 @@
+import { givingWay } from './newcomers.js';
+
 const CHUNK = 200;
 const waiting = [];
+const letDevicesConnect = givingWay(200);
 
-function releaseOne() {
+async function releaseOne() {
+    await letDevicesConnect();
     waiting.shift()();
     if (waiting.length) setImmediate(releaseOne);
 }

@@ -1,7 +1,7 @@
 // Group commit: work that arrives from many devices while one transaction is written shares the next one.
-import { setImmediate as nextTurn } from 'node:timers/promises';
 import { MAX_BATCH } from '#rules/points.js';
 import { isStorageTrouble } from '../db/trouble.js';
+import { givingWay } from '../newcomers.js';
 import { notFound } from '../refusal.js';
 import { changeVehicle, changeVehicles } from '../state/change.js';
 import { sendingTooFast, tooBusy } from './overload.js';
@@ -20,17 +20,7 @@ export function createBatcher(store) {
     let committing = [];
     let waiting = 0;
     let isRunning = false;
-    let hasNewcomer = false;
-    store.events.on('connected', () => (hasNewcomer = true));
-
-    // Node accepts one connection a turn. With a commit in every turn, a fleet would take a minute to reconnect.
-    async function letDevicesConnect() {
-        const until = performance.now() + LONGEST_YIELD_MS;
-        while (hasNewcomer && performance.now() < until) {
-            hasNewcomer = false;
-            await nextTurn();
-        }
-    }
+    const letDevicesConnect = givingWay(LONGEST_YIELD_MS);
 
     /** Takes a fair share from each vehicle in turn; one with more goes to the back. */
     function takeJobs() {

@@ -1,6 +1,6 @@
 import { setTimeout as sleep } from 'node:timers/promises';
 import Database from 'better-sqlite3';
-import { CompiledQuery, Kysely, sql, SqliteAdapter, SqliteDialect, SqliteDriver } from 'kysely';
+import { CompiledQuery, Kysely, sql, SqliteAdapter, SqliteDialect, SqliteDriver, SqliteQueryCompiler } from 'kysely';
 import { LRUCache } from 'lru-cache';
 import { nextStep } from '../chunks.js';
 import { createRelay } from './relay.js';
@@ -33,6 +33,28 @@ class TransactionalAdapter extends SqliteAdapter {
     }
 }
 
+class PlanKeepingCompiler extends SqliteQueryCompiler {
+    // SQLite plans a statement again at every run if its limit is a bare parameter.
+    visitLimit(node) {
+        this.append('limit +');
+        this.visitNode(node.limit);
+    }
+}
+
+/** Rows are named here, since the driver takes twice as long to build objects as arrays. */
+function withQuickRows(statement) {
+    if (!statement.reader) return statement;
+    const names = statement.columns().map(({ name }) => name);
+    const blank = Object.fromEntries(names.map((name) => [name, null]));
+    function toRow(values) {
+        const row = { ...blank };
+        for (let at = 0; at < names.length; at++) row[names[at]] = values[at];
+        return row;
+    }
+    statement.raw();
+    return { reader: true, all: (parameters) => statement.all(parameters).map(toRow) };
+}
+
 function insertInto(target) {
     const { table, columns } = target;
     return `insert into "${table}" ("${columns.join('","')}") values (${columns.map(() => '?')}) ${upsertClause(target)}`;
@@ -51,10 +73,14 @@ export async function openSqlite(file, deliver, { isGuest } = {}) {
     ]) {
         sqlite.pragma(pragma);
     }
-    const statements = new LRUCache({ max: 500, memoMethod: (text) => sqlite.prepare(text) });
+    const statements = new LRUCache({ max: 500, memoMethod: (text) => withQuickRows(sqlite.prepare(text)) });
     const inserts = new LRUCache({ max: 100, memoMethod: (target) => sqlite.prepare(insertInto(target)) });
     const database = {
-        prepare: (text) => statements.memo(text),
+        prepare(text) {
+            // Kept statements know their columns, which a migration changes.
+            if (/^\s*(alter|drop) /i.test(text)) statements.clear();
+            return statements.memo(text);
+        },
         close: () => sqlite.close(),
         get inTransaction() {
             return sqlite.inTransaction;
@@ -62,6 +88,7 @@ export async function openSqlite(file, deliver, { isGuest } = {}) {
     };
     const dialect = Object.assign(new SqliteDialect({ database }), {
         createDriver: () => new WriterDriver(database),
+        createQueryCompiler: () => new PlanKeepingCompiler(),
         createAdapter: () => new TransactionalAdapter(),
     });
     const db = new Kysely({ dialect });

@@ -108,6 +108,7 @@ export function createGateway(store) {
         async reply(device, commandId, { ok, error, point }) {
             const { vehicleId, serial } = device;
             if (!vehicleId) throw notFound();
+            strain.count();
             const answer = await enqueue(vehicleId, 1, async (tx, vehicle) => {
                 if (vehicle.deviceSerial !== serial) return null;
                 const report = await ingest(tx, vehicle, point ? [point] : [], { after: formerLifeEnd(device) });

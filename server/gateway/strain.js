@@ -8,13 +8,16 @@ const RELIEF_MS = 5000;
 const REPORTS_A_SAMPLE = 200;
 
 export function createStrain(clock = () => performance.now()) {
-    let [sampledAt, keptUpAt, strainedUntil, reports] = [clock(), clock(), 0, 0];
+    let [sampledAt, behindMs, strainedUntil, reports] = [clock(), 0, 0, 0];
     let isSampling = false;
 
     function sample() {
         const now = clock();
-        if (now - sampledAt < SAMPLE_MS + LATE_MS || reports <= REPORTS_A_SAMPLE) keptUpAt = now;
-        if (now - keptUpAt > PATIENCE_MS || (now < strainedUntil && reports > REPORTS_A_SAMPLE))
+        const took = now - sampledAt;
+        const isLate = took >= SAMPLE_MS + LATE_MS && reports > REPORTS_A_SAMPLE;
+        // One quick turn among slow ones does not mean that the server has caught up.
+        behindMs = Math.min(PATIENCE_MS, Math.max(0, behindMs + (isLate ? took : -took)));
+        if (behindMs === PATIENCE_MS || (now < strainedUntil && reports > REPORTS_A_SAMPLE))
             strainedUntil = now + RELIEF_MS;
         isSampling = reports > 0;
         [sampledAt, reports] = [now, 0];
@@ -22,12 +25,18 @@ export function createStrain(clock = () => performance.now()) {
     }
 
     const isStrained = () => clock() < strainedUntil;
+    function count() {
+        reports += 1;
+        if (!isSampling) sample();
+    }
+
     return {
         isStrained,
+        /** For a reply, which costs as much as a report and is never refused. */
+        count,
         /** Counts a report, and says whether there is time for it. */
         admit() {
-            reports += 1;
-            if (!isSampling) sample();
+            count();
             return reports <= REPORTS_A_SAMPLE || !isStrained();
         },
     };

@@ -8,6 +8,16 @@ for (const [name, turns, admitted] of [
     ['a slow machine with few reports', [[20, 500, 100]], 100],
     ['a server past its ceiling', [[20, 400, 2000]], 200],
     [
+        'one that has a quick turn now and then',
+        Array(4)
+            .fill([
+                [1, 50, 100],
+                [5, 400, 2000],
+            ])
+            .flat(),
+        200,
+    ],
+    [
         'the same, once the load has eased',
         [
             [20, 400, 2000],

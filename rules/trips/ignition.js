@@ -56,12 +56,17 @@ function revealsLostOff(track, { ts, engine, isSwitch }) {
     return isSign && (hasStopped || wasUnseen || ts - track.lastTs > SILENCE);
 }
 
+/** The engine is not taken to have run through a long silence, unless the vehicle kept up a driving pace. */
+function sleptUntil({ at, lastTs }, { ts, fix }) {
+    return ts - lastTs >= LONG_SILENCE && !(at && fix && readHop(at, fix).paceKph >= DRIVING_KPH);
+}
+
 function weighTimePassed(track, report, found) {
     if (track.off) {
         if (report.ts - track.off.ts >= OFF_BELIEVED_AFTER && !drivesOn(track, report))
             switchOff(track, track.off, found);
     } else if (revealsLostOff(track, report)) switchOff(track, { ts: track.runningTs }, found);
-    else if (report.ts - track.lastTs >= LONG_SILENCE) {
+    else if (sleptUntil(track, report)) {
         bankIdling(track, track.runningTs);
         Object.assign(track, { runningSince: report.ts, hasSlept: true });
     }

@@ -123,6 +123,16 @@ const WIRED = {
                 .off(),
         '~10',
     ],
+    'a drive with a fix only at each end': [
+        (s) =>
+            s
+                .on()
+                .skip(40 * MINUTE, 30)
+                .off(),
+        '~30',
+    ],
+    'a first fix after an hour of driving': [(s) => s.on().skip(HOUR, 80).drive(5).off(), '~85'],
+    'a tow after an ignition_on whose off is lost': [(s) => s.on().skip(HOUR, 30).fix(OFF), '0, gap 30'],
     'a closed ferry deck': [
         (s) =>
             s

@@ -106,10 +106,13 @@ const rounded = (value) =>
         ),
     );
 
+// A gap may start with the trip around it, and the list then orders the two by their random ids.
+const newestFirst = (a, b) => b.startTs.localeCompare(a.startTs) || a.source.localeCompare(b.source);
+
 async function outcomeOf(owner, car) {
     const report = (path, range) => owner.get(`/reports/mileage${path}?${range}&vehicleId=${car.id}`);
     return {
-        trips: await owner.get(`${car.path}/trips?limit=1000&include=all`),
+        trips: (await owner.get(`${car.path}/trips?limit=1000&include=all`)).sort(newestFirst),
         entries: await Promise.all(DATES.map((date) => owner.get(`${car.path}/day?date=${date}`))),
         trusted: (await owner.get(`${car.path}/telemetry?limit=10000`)).map(({ ts, trusted }) => `${ts} ${trusted}`),
         odometerKm: (await car.status()).odometerKm,

@@ -1,8 +1,9 @@
 import { isStop, partsOf, shareDistance, summaryOf } from '#rules/timeline.js';
 import { thinRoute } from '#rules/trips/routes.js';
 import { dayRange } from '#rules/time.js';
+import { groupBy } from '../groupBy.js';
 import { daysOf } from '../trips/day.js';
-import { traceTrip } from '../trips/tracing.js';
+import { traceTrips } from '../trips/tracing.js';
 
 const MOST_FIXES = 6000;
 
@@ -37,8 +38,7 @@ function during(route, { startTs, endTs }) {
     return route.slice(Math.max(0, before), after < 0 ? route.length : after + 1);
 }
 
-async function withRoutes(store, trip, legs) {
-    const { route } = await traceTrip(store, trip);
+function withRoutes(trip, route, legs) {
     const routes = legs.map((leg) => during(route, leg));
     const distances = shareDistance(trip.distanceKm, routes);
     return legs.map((leg, index) => ({
@@ -52,11 +52,9 @@ async function withRoutes(store, trip, legs) {
 }
 
 async function tracedLegs(store, legs) {
-    const traced = [];
-    for (const trip of new Set(legs.map(({ entry }) => entry))) {
-        const own = legs.filter(({ entry }) => entry === trip);
-        traced.push(...(await withRoutes(store, trip, own)));
-    }
+    const legsByTrip = groupBy(legs, ({ entry }) => entry);
+    const traces = await traceTrips(store, [...legsByTrip.keys()]);
+    const traced = [...legsByTrip].flatMap(([trip, own], index) => withRoutes(trip, traces[index].route, own));
     const share = MOST_FIXES / traced.reduce((count, { route }) => count + route.length, 0);
     if (share >= 1) return traced;
     return traced.map((leg) => ({ ...leg, route: thinRoute(leg.route, Math.ceil(leg.route.length * share) + 2) }));

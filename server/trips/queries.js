@@ -5,7 +5,7 @@ import { tripsBetween } from './overlap.js';
 import { neighbourOf, pausesIn } from './seams.js';
 import { countedStops } from './stops.js';
 import { withinDays } from './totals.js';
-import { traceTrip } from './tracing.js';
+import { traceTrips } from './tracing.js';
 
 /** Adds `startPlace` and `endPlace` to stored trips. A name that a person typed comes first. */
 export async function withPlaces(context, trips) {
@@ -69,5 +69,6 @@ async function seamsAround(context, trip) {
 export async function getTrip(context, row) {
     const [trip] = await withPlaces(context, [row]);
     const { store } = context;
-    return { ...toTrip(trip, store.now), ...(await traceTrip(store, row)), ...(await seamsAround(context, row)) };
+    const [trace] = await traceTrips(store, [row]);
+    return { ...toTrip(trip, store.now), ...trace, ...(await seamsAround(context, row)) };
 }

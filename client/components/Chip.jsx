@@ -17,6 +17,6 @@ export default function Chip({ text, isOn, ...props }) {
 
 const styles = StyleSheet.create({
     target: { minHeight: size.touch, justifyContent: 'center', borderRadius: radius.round },
-    chip: { ...surface, paddingVertical: 7, paddingHorizontal: space.card - 2, borderRadius: radius.round },
+    chip: { ...surface, paddingVertical: 7, paddingHorizontal: space.gap, borderRadius: radius.round },
     on: { backgroundColor: colors.accent, borderColor: colors.accent },
 });

@@ -39,6 +39,7 @@ export const size = {
     field: 60,
     bar: 80,
     drawerHandle: 52,
+    narrowBelow: 390,
     wideFrom: 768,
     form: 560,
     list: 760,

@@ -9,6 +9,7 @@ export function useLayout() {
     const capsuleBottom = Math.max(insets.bottom, space.gutter);
     return {
         isWide,
+        isNarrow: width < size.narrowBelow,
         height,
         insets,
         capsuleBottom,

@@ -78,7 +78,7 @@ export default function VisitsScreen({ landmark }) {
             label={`Map of ${name}`}
             circles={[landmark]}
             bounds={boundsOfCircles([landmark])}
-            style={[styles.map, isWide && styles.tall]}
+            style={styles.map}
         >
             <MapDot lat={lat} lon={lon} label={name} icon="flag" color={colors.accentText} />
         </CirclesMap>
@@ -113,6 +113,5 @@ export default function VisitsScreen({ landmark }) {
 }
 
 const styles = StyleSheet.create({
-    map: { height: 150, borderRadius: radius.card, borderWidth: 1, borderColor: colors.line },
-    tall: { height: 206 },
+    map: { height: 206, borderRadius: radius.card, borderWidth: 1, borderColor: colors.line },
 });

@@ -5,9 +5,11 @@ import Row from '@/components/Row';
 import Touchable from '@/components/Touchable';
 import { CATEGORY_LOOKS } from '@/constants/categories';
 import { radius, size, space, surface } from '@/constants/theme';
+import { useLayout } from '@/hooks/useLayout';
 
 /** Guarded, since what was marked leaves the list and the next row's buttons take its place. */
 export default function CategoryButtons({ busyWith, disabled, onMark, style }) {
+    const { isNarrow } = useLayout();
     return (
         <Row gap={6} style={style}>
             {Object.entries(CATEGORY_LOOKS).map(([category, { name, icon, color }]) => (
@@ -22,7 +24,7 @@ export default function CategoryButtons({ busyWith, disabled, onMark, style }) {
                     {busyWith === category ? (
                         <ActivityIndicator aria-hidden size={15} color={color} />
                     ) : (
-                        <Icon name={icon} size={15} color={color} />
+                        !isNarrow && <Icon name={icon} size={15} color={color} />
                     )}
                     <Label kind="control" lines={1} style={styles.name}>
                         {name}

@@ -104,6 +104,8 @@ async function beginImport({ store, places }, { account, user, query }, rows) {
 
     return {
         readEntry(row) {
+            // One with a position may be a filling station of that name.
+            if (row.isTotal && !hasCoordinates(row) && !row.cells.address) return null;
             const readings = { ...positionOf(row), radiusM: readRadius(row, units) };
             const { value, fields } = checkRow(landmarkSchema, { name: row.cells.name }, readings);
             return fields ? { fields } : { value };

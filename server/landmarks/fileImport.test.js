@@ -18,8 +18,9 @@ test('a file is previewed, added once however often it is sent, and can be taken
         'Acme;40,125;-75,25;500',
         'Bolt;40°30′N;75°15′W;',
         'depot;40,0001;-75;',
+        'Total;;;500',
     ];
-    assertHas(await send(owner, lines, 'preview=true'), { ready: 2, added: 0 });
+    assertHas(await send(owner, lines, 'preview=true'), { ready: 2, added: 0, faulty: 0 });
 
     const { importId } = await send(owner, lines);
     assertHas(await send(owner, lines), { added: 0, skipped: { 'already yours': 3 } });

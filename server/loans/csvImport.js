@@ -26,7 +26,8 @@ const SPELLINGS = new Map([
     ['every2weeks', 'biweekly'],
 ]);
 
-function readLoan({ cells, number }, { findVehicle, readDate }) {
+function readLoan({ cells, number, isTotal }, { findVehicle, readDate }) {
+    if (isTotal && !cells.borrowerPhone) return null;
     const vehicle = findVehicle(cells);
     const frequency = cells.frequency && squeeze(cells.frequency);
     return checkRow(

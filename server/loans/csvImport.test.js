@@ -26,8 +26,9 @@ test('loans are matched by serial, plate or name, previewed, and added once', as
         `${cars[0].deviceSerial},,,Borrower 1,(512) 555-0101,"$1,250.50",3/15/2026,`,
         ',ab 123,,Borrower 2,15125550102,90,4/1/26,Every two weeks',
         ',,stock 7,Borrower 3,+44 20 7946 0958,$75,"Apr 2, 2026",WEEKLY',
+        'Total,,,,,1415.50,,',
     ];
-    assertHas((await send(file, '?preview=true')).body, { ready: 3, added: 0 });
+    assertHas((await send(file, '?preview=true')).body, { ready: 3, added: 0, faulty: 0 });
     assert.deepEqual(await lender.get('/loans'), []);
     assertHas((await send(file)).body, { ready: 3, added: 3 });
     assert.deepEqual(

@@ -19,7 +19,8 @@ export const isPosition = (point) =>
 function tidy(text) {
     return text
         .toUpperCase()
-        .replace(/^\s*GEO:|\b(?:LAT(?:ITUDE)?|LO?NG?(?:ITUDE)?)\b\s*[:=]?|[()[\]@]/g, ' ')
+        .replace(/^\s*GEO:|\b(?:LAT(?:ITUDE)?|LO?NG?(?:ITUDE)?)\b\s*[:=]?|@/g, ' ')
+        .replace(/^\s*[([](.*)[)\]]\s*$/, '$1') // only around both: a spreadsheet brackets one number for a minus
         .replace(/[−–]/g, '-')
         .replace(/(\d),(\d+)([ ;,]+[+-]?\d+),(\d)/, '$1.$2$3.$4') // decimal commas
         .replace(/[;/]/g, ',')

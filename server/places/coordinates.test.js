@@ -36,6 +36,8 @@ test('refuses what is not a position', () => {
         '-10N 20E',
         `10°61'N 20°E`,
         '1, 2, 3',
+        '(31.94), 115.82',
+        '(31.94), (60.5)',
     ];
     for (const text of texts) assert.equal(parseCoordinates(text), null, text);
 });

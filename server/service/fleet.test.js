@@ -90,3 +90,9 @@ test('an export is read back whole by another account, and adds nothing to its o
     assert.deepEqual([(await from.upload([file])).added, (await to.upload([file])).added], [0, 2]);
     assert.equal(await to.owner.get('/service-records/export'), file);
 });
+
+test('a row of totals under the records is no record', async (t) => {
+    const { vans, upload } = await vansOnPlan(t, 1);
+    const lines = ['Vehicle,Date,Work done,Cost', `${vans[0].nickname},2026-01-15,Wipers,20`, 'Total,,,20'];
+    assertHas(await upload(lines, 'preview=true'), { ready: 1, faulty: 0 });
+});

@@ -52,6 +52,7 @@ async function vehicleReader(store, request, table) {
 
 function readRecord(row, { findVehicle, readDate, units }) {
     const { cells, number } = row;
+    if (row.isTotal && !readDate(cells.date).value) return null;
     const vehicle = findVehicle(cells);
     const km = readDistance(row, 'odometer', units, { prefersWhole: true });
     return checkRow(

@@ -91,8 +91,14 @@ test('an export is read back whole by another account, and adds nothing to its o
     assert.equal(await to.owner.get('/service-records/export'), file);
 });
 
-test('a row of totals under the records is no record', async (t) => {
+test('a row of totals is no record, but one from a shop called Total is', async (t) => {
     const { vans, upload } = await vansOnPlan(t, 1);
-    const lines = ['Vehicle,Date,Work done,Cost', `${vans[0].nickname},2026-01-15,Wipers,20`, 'Total,,,20'];
-    assertHas(await upload(lines, 'preview=true'), { ready: 1, faulty: 0 });
+    const [{ nickname }] = vans;
+    const lines = [
+        'Vehicle,Date,Work done,Cost,Shop',
+        `${nickname},2026-01-15,Wipers,20,Total`,
+        `${nickname},,Bulb,5,Total`,
+        'Total,,,25,',
+    ];
+    assertHas(await upload(lines, 'preview=true'), { ready: 1, faulty: 1 });
 });

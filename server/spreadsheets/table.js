@@ -6,6 +6,8 @@ import { findHeader, HEADER_WITHIN, requireColumns } from './headings.js';
 
 const DELIMITERS = [',', ';', '\t', '|'];
 const TOTAL = /^\s*(grand |sub)?totals?:?\s*$/i;
+// Not a number, and not the formula for one.
+const WORDS = /^(?!=).*\p{L}/u;
 const OVERFLOW = 'This row has more cells than the header; put quotes around any value with a separator in it';
 
 // Exports put an apostrophe before what a spreadsheet would run, which includes a phone number's plus sign.
@@ -55,7 +57,7 @@ export function linesOf({ header, grid }) {
 
 /**
  * A row has its `line`, its non-empty `cells` by name, `number(name)`, and a `problem` if it is malformed.
- * `isTotal` says that one of its cells reads "Total".
+ * `isTotal` says that "Total" is all that it has in words.
  */
 export function toRow({ line, values }, { names, delimiter }) {
     const cells = Object.fromEntries(
@@ -65,11 +67,12 @@ export function toRow({ line, values }, { names, delimiter }) {
         const value = values[names.indexOf(name)];
         return typeof value === 'number' ? { value } : readNumber(cells[name], { ...options, delimiter });
     }
+    const hasTotal = values.some((value) => TOTAL.test(value));
     return {
         line,
         cells,
         number,
-        isTotal: values.some((value) => TOTAL.test(value)),
+        isTotal: hasTotal && values.every((value) => TOTAL.test(value) || !WORDS.test(value)),
         problem: values.slice(names.length).some(textOf) ? OVERFLOW : null,
     };
 }

@@ -16,7 +16,13 @@ export default function Chip({ text, isOn, ...props }) {
 }
 
 const styles = StyleSheet.create({
-    target: { minHeight: size.touch, justifyContent: 'center', borderRadius: radius.round },
-    chip: { ...surface, paddingVertical: 7, paddingHorizontal: space.gap, borderRadius: radius.round },
+    target: { minWidth: size.touch, minHeight: size.touch, justifyContent: 'center', borderRadius: radius.round },
+    chip: {
+        ...surface,
+        alignItems: 'center',
+        paddingVertical: 7,
+        paddingHorizontal: space.gap,
+        borderRadius: radius.round,
+    },
     on: { backgroundColor: colors.accent, borderColor: colors.accent },
 });

@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { expect, fill, PHONE, startApp } from './support/app.js';
+import { MINUTE, toIso } from '#rules/time.js';
+import { DESKTOP, expect, fill, PHONE, startApp } from './support/app.js';
 import { HOME } from './support/drives.js';
 
 test('a vehicle is edited beside a colleague, asks before typing is lost, and is deleted after a confirmation', async (t) => {
@@ -48,3 +49,42 @@ test('the list leads with an alarm, says where each vehicle is, and narrows to a
     for (const name of ['Group: all vehicles', 'North']) await ui.button(name).click();
     await expect(cards).toHaveText([/Family car/]);
 });
+
+for (const viewport of [PHONE, DESKTOP])
+    test(`what needs me this morning is one list, most urgent first, ${viewport.width} wide`, async (t) => {
+        const app = await startApp(t);
+        const user = await app.signUp();
+        const vans = [];
+        for (let number = 1; number <= 6; number++)
+            vans.push(await app.addVehicle(user, { nickname: `Van ${number}` }));
+        const [fine, overdue, silent, idling, flat, alarmed] = vans;
+        const parked = { ...HOME, speedKph: 0, engine: 'off', voltage: 12.6 };
+        const ago = (minutes) => toIso(app.store.now - minutes * MINUTE);
+        await silent.report(parked);
+        await app.sim.post('/clock', { advanceSeconds: 3600 });
+        for (const van of [fine, overdue]) await van.report(parked);
+        await user.post(`${overdue.path}/service-items`, {
+            name: 'Oil change',
+            everyMonths: 6,
+            lastDoneAt: '2020-01-01',
+        });
+        for (const minutes of [20, 15, 10, 5, 0])
+            await idling.report({ ...parked, engine: 'running', ts: ago(minutes) });
+        await flat.report({ ...parked, voltage: 11.2 });
+        await alarmed.report({ ...parked, event: 'alarm' });
+
+        const ui = await app.open(user, '/vehicles', { viewport });
+        const rows = ui.page.getByRole('region', { name: 'Needs attention' }).getByRole('button', { name: /Van/ });
+        if (viewport === PHONE) await ui.button('Show 2 more').click();
+        await expect(rows).toHaveText([
+            /Alarm.*Van 6/,
+            /11\.2 V.*Van 5/,
+            /Idling.*Van 4/,
+            /Silent.*Van 3/,
+            /service.*Van 2/,
+        ]);
+        await flat.report(parked);
+        await expect(rows).toHaveCount(4);
+        await rows.first().click();
+        await expect(ui.page).toHaveURL(alarmed.path);
+    });

@@ -142,6 +142,22 @@ test('a lost answer is found out, or else waits for Retry, and the command is se
     assert.deepEqual(await car.poll(), []);
 });
 
+test('a waiting Retry outlasts a restart of the app, and the command is still sent once', async (t) => {
+    const { car, open } = await parkedCar(t);
+    const ui = await open();
+    await loseAnswers(ui, '**/commands');
+    await loseEnquiries(ui);
+    await ui.button('Lock').click();
+    await expect(ui.button('Retry')).toBeVisible();
+    await confirmNext(car, 'lock');
+
+    await ui.page.reload();
+    await expect(ui.text(/^Lock Family car: no answer came before the app was closed/)).toBeVisible();
+    await ui.page.unrouteAll({ behavior: 'wait' });
+    await expect(ui.text('Lock Family car: the server received it.')).toBeVisible();
+    assert.deepEqual(await car.poll(), []);
+});
+
 test('a Stop calls off a Start that is pending, even one that is still on its way', async (t) => {
     const { car, open } = await parkedCar(t);
     const ui = await open();

@@ -18,3 +18,14 @@ export function validated(schema, input) {
     if (fields) throw refuseFields(fields);
     return value;
 }
+
+/** An error would lose its class and its code on the way to another thread. */
+export const errorToSend = ({ name, message, stack, code, statusCode, extra }) => ({
+    name,
+    message,
+    stack,
+    code,
+    statusCode,
+    extra,
+});
+export const errorFrom = (sent) => Object.assign(sent.extra ? new Refusal() : new Error(), sent);

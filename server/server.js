@@ -4,6 +4,7 @@ import { buildApp } from './app.js';
 import { AREAS, HOOKS } from './areas.js';
 import { openBasemap } from './basemap/basemap.js';
 import { openStore } from './db/store.js';
+import { openDeviceWriter } from './deviceThread.js';
 import { createGateway } from './gateway/gateway.js';
 import { listenForTeltonika } from './gateway/teltonika/server.js';
 import { createJobs } from './jobs/jobs.js';
@@ -30,7 +31,9 @@ export async function createServer(settings, { clock, senders = createSenders(se
         onError: (error) => log.error(error),
     }).catch(blame('STREET_MAP'));
     const basemap = await openBasemap({ streetMap: settings.streetMap, places }).catch(blame('STREET_MAP'));
-    const context = { settings, log, store, places, basemap, senders, areas: AREAS, gateway: createGateway(store) };
+    const writer = openDeviceWriter(store, settings);
+    const gateway = createGateway(store, writer.write);
+    const context = { settings, log, store, places, basemap, senders, areas: AREAS, gateway };
     const app = await buildApp(context);
     const jobs = createJobs(context);
     await store.listen().catch(blame(storeSetting(settings)));
@@ -52,7 +55,7 @@ export async function createServer(settings, { clock, senders = createSenders(se
         },
         async close() {
             await Promise.all([app.close(), teltonika?.close(), jobs.stop()]);
-            await basemap.close();
+            await Promise.all([basemap.close(), writer.close()]);
             await Promise.all([store.close(), places.close()]);
         },
     };

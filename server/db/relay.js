@@ -15,9 +15,7 @@ export function createRelay(db, deliver) {
     }
 
     return {
-        /** The process that listens is the server, which hears its own events directly. */
         async send(trx, events) {
-            if (timer) return;
             const id = sql`(select coalesce(max(id), 0) + 1 from "relayedEvents")`;
             await trx
                 .insertInto('relayedEvents')

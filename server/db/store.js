@@ -17,14 +17,19 @@ export function openEngine(settings, deliver) {
 }
 
 /** The database, and the events that its transactions announce. Each kind of event is emitted by name on `events`. */
-export async function openStore(settings, { clock = Date.now, hooks = {} } = {}) {
+export async function openStore(settings, options) {
     const events = new EventEmitter().setMaxListeners(0);
-    const engine = await openEngine(settings, (batch) => batch.forEach((event) => events.emit(event.kind, event)));
+    const deliver = (batch) => batch.forEach((event) => events.emit(event.kind, event));
+    const engine = await openEngine(settings, deliver);
     await migrate(engine).catch(async (error) => {
         await engine.close();
         throw error;
     });
+    return Object.assign(storeOn(engine, options), { events, deliver });
+}
 
+/** Reads and writes through an engine whose schema is up to date. */
+export function storeOn(engine, { clock = Date.now, hooks = {} } = {}) {
     const seals = new AsyncLocalStorage();
     let sealing = 0;
 
@@ -70,8 +75,9 @@ export async function openStore(settings, { clock = Date.now, hooks = {} } = {})
         get now() {
             return clock();
         },
-        events,
         write,
+        /** Runs `work()`, during which another thread of this process writes. */
+        lend: engine.lend,
         sealingWrites,
         announce: (event) => write((tx) => tx.emit(event)),
         shrink: engine.shrink,

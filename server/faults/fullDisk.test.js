@@ -13,8 +13,7 @@ import { testServer } from '../testing/testServer.js';
 const NEEDS_PRLIMIT = { skip: process.platform !== 'linux' && 'prlimit is part of Linux' };
 
 test('a full database says so, acknowledges nothing, and works again once there is room', async (t) => {
-    const { folder } = await deployment(t, { sqlite: true });
-    const world = await testServer(t, { env: { DATA_DIR: folder, LOG_LEVEL: 'silent' } });
+    const world = await testServer(t, { sqlite: true, env: { LOG_LEVEL: 'silent' } });
     const user = await world.signUp();
     const car = await world.addVehicle(user);
     const points = northbound(world.now - DAY, 1000);

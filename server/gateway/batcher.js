@@ -1,9 +1,6 @@
 // Group commit: work that arrives from many devices while one transaction is written shares the next one.
 import { MAX_BATCH } from '#rules/points.js';
-import { isStorageTrouble } from '../db/trouble.js';
 import { givingWay } from '../newcomers.js';
-import { notFound } from '../refusal.js';
-import { changeVehicle, changeVehicles } from '../state/change.js';
 import { sendingTooFast, tooBusy } from './overload.js';
 
 // Weights are points. Each job also counts for the request that carries it.
@@ -15,80 +12,70 @@ const RESERVE = { perJob: 50, inAll: 50 * MAX_BATCH };
 
 const LONGEST_YIELD_MS = 20;
 
-export function createBatcher(store) {
-    const lines = new Map();
+/** `commit(jobs)` resolves with each job's `{value}` or `{error}`, once that is on disk. */
+export function createBatcher(commit) {
+    const [lines, hurried] = [new Map(), new Set()];
     let committing = [];
     let waiting = 0;
     let isRunning = false;
     const letDevicesConnect = givingWay(LONGEST_YIELD_MS);
 
     /** Takes a fair share from each vehicle in turn; one with more goes to the back. */
-    function takeJobs() {
-        const jobs = [];
+    function takeEntries() {
+        const [entries, unfinished] = [[], []];
         let weight = 0;
-        for (const [vehicleId, line] of [...lines]) {
-            if (weight >= PER_COMMIT) break;
-            const fairShare = line.weight - MAX_BATCH / 2;
-            while (line.jobs.length && line.weight > fairShare) {
-                const job = line.jobs.shift();
-                jobs.push(job);
-                line.weight -= job.weight;
-                weight += job.weight;
-            }
-            lines.delete(vehicleId);
-            if (line.jobs.length) lines.set(vehicleId, line);
-        }
-        waiting -= weight;
-        return jobs;
-    }
-
-    async function commit(jobs) {
-        try {
-            await changeVehicles(store, [...new Set(jobs.map((job) => job.vehicleId))], async (tx, vehicles) => {
-                const byId = new Map(vehicles.map((vehicle) => [vehicle.id, vehicle]));
-                for (const job of jobs) {
-                    job.isFound = byId.has(job.vehicleId);
-                    if (job.isFound) job.result = await job.work(tx, byId.get(job.vehicleId));
+        for (const queue of [hurried, lines.keys()])
+            for (const vehicleId of queue) {
+                const line = lines.get(vehicleId);
+                if (weight >= PER_COMMIT) break;
+                const fairShare = line.weight - MAX_BATCH / 2;
+                while (line.entries.length && line.weight > fairShare) {
+                    const entry = line.entries.shift();
+                    entries.push(entry);
+                    line.weight -= entry.weight;
+                    weight += entry.weight;
                 }
-            });
-            for (const job of jobs) job.isFound ? job.resolve(job.result) : job.reject(notFound());
-        } catch (error) {
-            if (jobs.length === 1 || isStorageTrouble(error)) return jobs.forEach((job) => job.reject(error));
-            // One job's fault must not cost the others theirs. Rows are written in bulk, so it is found by halving.
-            const half = jobs.length >> 1;
-            await commit(jobs.slice(0, half));
-            await commit(jobs.slice(half));
-        }
+                lines.delete(vehicleId);
+                if (line.entries.length) unfinished.push([vehicleId, line]);
+                else hurried.delete(vehicleId);
+            }
+        for (const [vehicleId, line] of unfinished) lines.set(vehicleId, line);
+        waiting -= weight;
+        return entries.filter(({ isWanted, resolve }) => !isWanted || isWanted() || resolve(null));
     }
 
     async function run() {
         await letDevicesConnect();
-        await commit((committing = takeJobs()));
+        const entries = (committing = takeEntries());
+        const outcomes = await commit(entries.map(({ job }) => job)).catch((error) => entries.map(() => ({ error })));
         committing = [];
         isRunning = lines.size > 0;
         if (isRunning) setImmediate(run);
+        outcomes.forEach(({ value, error }, at) => (error ? entries[at].reject(error) : entries[at].resolve(value)));
     }
 
-    const isBusyWith = (vehicleId) => lines.has(vehicleId) || committing.some((job) => job.vehicleId === vehicleId);
+    return {
+        isBusyWith: (vehicleId) => lines.has(vehicleId) || committing.some(({ job }) => job.vehicleId === vehicleId),
 
-    /**
-     * Runs `work(tx, vehicle)`, and resolves with its result once that is on disk.
-     * Urgent work gets a commit of its own at once, but never overtakes its own vehicle's reports.
-     */
-    return function enqueue(vehicleId, points, work, { isUrgent } = {}) {
-        if (isUrgent && !isBusyWith(vehicleId)) return changeVehicle(store, vehicleId, work);
-        const line = lines.get(vehicleId) ?? { jobs: [], weight: 0 };
-        const weight = points + JOB_WEIGHT;
-        if (line.weight + weight > MOST_WAITING.perDevice) return Promise.reject(sendingTooFast());
-        const reserve = line.weight === 0 && weight <= RESERVE.perJob ? RESERVE.inAll : 0;
-        if (waiting + weight > MOST_WAITING.inAll + reserve) return Promise.reject(tooBusy());
-        return new Promise((resolve, reject) => {
-            line.jobs.push({ vehicleId, weight, work, resolve, reject });
-            line.weight += weight;
-            waiting += weight;
-            lines.set(vehicleId, line);
-            if (!isRunning) setImmediate(run);
-            isRunning = true;
-        });
+        /**
+         * Resolves with the job's value, or with null if it no longer `isWanted()` when its turn comes.
+         * One that `isUrgent` takes its vehicle to the front, and never overtakes that vehicle's own jobs.
+         */
+        enqueue(job, { isUrgent, isWanted } = {}) {
+            const line = lines.get(job.vehicleId) ?? { entries: [], weight: 0 };
+            const weight = (job.points?.length ?? 0) + JOB_WEIGHT;
+            if (line.weight + weight > MOST_WAITING.perDevice) return Promise.reject(sendingTooFast());
+            const reserve = line.weight === 0 && weight <= RESERVE.perJob ? RESERVE.inAll : 0;
+            if (waiting + weight > MOST_WAITING.inAll + reserve) return Promise.reject(tooBusy());
+            return new Promise((resolve, reject) => {
+                line.entries.push({ job, weight, isWanted, resolve, reject });
+                line.weight += weight;
+                waiting += weight;
+                lines.set(job.vehicleId, line);
+                if (isUrgent) hurried.add(job.vehicleId);
+                if (!isRunning) setImmediate(run);
+                isRunning = true;
+            });
+        },
     };
 }

@@ -1,25 +1,29 @@
 // What a device can do, whatever its protocol. An adapter holds only its wire format, and calls this.
+import DataLoader from 'dataloader';
 import { isLiveDue, LIVE } from '#rules/commands.js';
-import { AHEAD, readPoint } from '#rules/points.js';
-import { recordReply, takeCommands } from '../commands/delivery.js';
+import { AHEAD } from '#rules/points.js';
 import { sharedLookUp } from '../db/lookUps.js';
-import { formerLifeEnd } from '../devices/activation.js';
-import { ingest } from '../ingest/ingest.js';
 import { notFound, tryLater } from '../refusal.js';
-import { isLiveRequest, liveRequestTaker } from '../live/liveSchedule.js';
+import { changeVehicles } from '../state/change.js';
 import { mayBeBehind } from '../state/clock.js';
 import { createBatcher } from './batcher.js';
+import { doJob } from './deviceJobs.js';
 import { tooBusy } from './overload.js';
-import { createReporting } from './reporting.js';
+import { createReporting, jobOf } from './reporting.js';
 import { createStrain } from './strain.js';
 import { createWaitingRoom } from './waiting.js';
 
 const UNLINKED_RECHECK_MS = 2000;
 const ONLY_QUEUED = { hasQueued: true, until: 0, nextAt: 0 };
 
-export function createGateway(store) {
-    const enqueue = createBatcher(store);
-    const takeLiveRequest = liveRequestTaker(store);
+const GATHER_LIVE_MS = 30;
+
+export function createGateway(store, write) {
+    const { enqueue, isBusyWith } = createBatcher((jobs) => write('jobs', jobs));
+    const liveRequests = new DataLoader(
+        async (vehicleIds) => (await write('liveRequests', vehicleIds)).map(({ value, error }) => error ?? value),
+        { cache: false, maxBatchSize: 1000, batchScheduleFn: (run) => setTimeout(run, GATHER_LIVE_MS) },
+    );
     const strain = createStrain();
     const room = createWaitingRoom(store.events);
 
@@ -34,6 +38,12 @@ export function createGateway(store) {
         'vehicleStates.id',
     );
 
+    /** An announced command gets a commit of its own at once, unless that would overtake its vehicle's reports. */
+    function take(job, { isUrgent, isWanted }) {
+        if (!isUrgent || isBusyWith(job.vehicleId)) return enqueue(job, { isUrgent, isWanted });
+        return changeVehicles(store, [job.vehicleId], (tx, [vehicle]) => (isWanted() ? doJob(tx, vehicle, job) : null));
+    }
+
     /** One look for commands. Returns those taken, or how long it will be until the next look is due. */
     async function look(vehicleId, { serial, limit, mayTake, expectsCommand }) {
         // A command that has just been announced does not wait a turn for the agenda to say so.
@@ -41,12 +51,11 @@ export function createGateway(store) {
             ? { ...ONLY_QUEUED, deviceSerial: serial }
             : vehicleId && (await agendaOf(vehicleId));
         if (agenda?.deviceSerial !== serial) return { isUnlinked: true, againIn: UNLINKED_RECHECK_MS };
-        const take = (tx, vehicle) =>
-            mayTake() && vehicle.deviceSerial === serial ? takeCommands(tx, vehicle, limit) : [];
-        const taken = agenda.hasQueued ? await enqueue(vehicleId, 0, take, { isUrgent: expectsCommand }) : [];
+        const job = { kind: 'take', vehicleId, serial, limit };
+        const taken = (agenda.hasQueued && (await take(job, { isUrgent: expectsCommand, isWanted: mayTake }))) || [];
         const mayAsk = !strain.isStrained();
         if (mayAsk && mayTake() && isLiveDue(agenda, store.now) && !(taken.length >= limit)) {
-            const request = await takeLiveRequest(vehicleId);
+            const request = await liveRequests.load(vehicleId);
             if (request && !taken.some(({ type }) => type === 'locate')) taken.push(request);
         }
         // The server may have hung since it took them.
@@ -106,16 +115,14 @@ export function createGateway(store) {
         nextCommands,
 
         async reply(device, commandId, { ok, error, point }) {
-            const { vehicleId, serial } = device;
-            if (!vehicleId) throw notFound();
+            if (!device.vehicleId) throw notFound();
             strain.count();
-            const answer = await enqueue(vehicleId, 1, async (tx, vehicle) => {
-                if (vehicle.deviceSerial !== serial) return null;
-                const report = await ingest(tx, vehicle, point ? [point] : [], { after: formerLifeEnd(device) });
-                if (isLiveRequest(commandId)) return report;
-                const deviceTs = point && readPoint(point, tx.now).ts;
-                return (await recordReply(tx, vehicle, commandId, { ok, error, deviceTs })) && report;
+            const job = Object.assign(jobOf('reply', device, point ? [point] : [], store.now), {
+                commandId,
+                ok,
+                error,
             });
+            const answer = await enqueue(job);
             if (!answer) throw notFound();
             return answer;
         },

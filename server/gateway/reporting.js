@@ -1,10 +1,9 @@
 // Who a device is and what it tells the server, whatever its protocol.
 import { kindAfterOsmand } from '#rules/devices.js';
+import { engineOf, readPoint } from '#rules/points.js';
 import { sharedLookUp } from '../db/lookUps.js';
 import { formerLifeEnd } from '../devices/activation.js';
-import { guessKind } from '../devices/kinds.js';
-import { devicesWithVehicles, forgetSetupSecret } from '../devices/registry.js';
-import { ingest } from '../ingest/ingest.js';
+import { devicesWithVehicles } from '../devices/registry.js';
 import { digest } from '../secrets.js';
 
 const UNLINKED = 'The device is not linked to a vehicle';
@@ -15,13 +14,14 @@ const allRejected = (points) => ({
     rejected: points.map((point, index) => ({ index, reason: UNLINKED })),
 });
 
-async function takeReport(tx, vehicle, device, points, { isOsmand }) {
-    // The vehicle's device may have been replaced while the report waited its turn.
-    if (vehicle.deviceSerial !== device.serial) return allRejected(points);
-    if (device.setupSecret) await forgetSetupSecret(tx, device.serial, device.setupSecret);
-    if (isOsmand && kindAfterOsmand(device, points[0]) !== device.kind) await guessKind(tx, vehicle, points[0]);
-    return ingest(tx, vehicle, points, { after: formerLifeEnd(device) });
-}
+/** What a job needs to know of the device, and of the points that it sent. */
+export const jobOf = (kind, device, rawPoints, now) => ({
+    kind,
+    vehicleId: device.vehicleId,
+    serial: device.serial,
+    after: formerLifeEnd(device),
+    points: rawPoints.map((raw) => readPoint(raw, now)),
+});
 
 export function createReporting(store, enqueue) {
     const devices = devicesWithVehicles(store)
@@ -37,20 +37,18 @@ export function createReporting(store, enqueue) {
         deviceByTraccarId: deviceBy('traccarId'),
 
         /** Resolves once the points are on disk. With none, it only keeps the vehicle online. */
-        async report(device, points, options = {}) {
+        async report(device, points, { isOsmand } = {}) {
             if (!device.vehicleId) return allRejected(points);
-            return enqueue(device.vehicleId, points.length, (tx, vehicle) =>
-                takeReport(tx, vehicle, device, points, options),
-            );
+            const job = jobOf('report', device, points, store.now);
+            if (device.setupSecret) job.setupSecret = device.setupSecret;
+            if (isOsmand && kindAfterOsmand(device, points[0]) !== device.kind)
+                job.kindFrom = { engine: engineOf(points[0]) };
+            return (await enqueue(job)) ?? allRejected(points);
         },
 
         /** For a protocol with sessions, before any command is taken: what came earlier no longer shows the present. */
-        async connect({ vehicleId }) {
-            if (!vehicleId) return;
-            await enqueue(vehicleId, 0, async (tx, vehicle) => {
-                await tx.callAreas('deviceConnected', vehicle);
-                await ingest(tx, vehicle, []);
-            });
+        async connect(device) {
+            if (device.vehicleId) await enqueue(jobOf('connect', device, []));
         },
     };
 }

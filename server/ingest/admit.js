@@ -1,4 +1,4 @@
-import { readPoint, withBetterFix } from '#rules/points.js';
+import { withBetterFix } from '#rules/points.js';
 import { speedLimitOf } from '../alerts/memo.js';
 import { pointsMemo, storedPoints } from '../points/points.js';
 import { tripsMemo } from '../trips/memo.js';
@@ -6,11 +6,10 @@ import { tripsMemo } from '../trips/memo.js';
 const TOO_EARLY = 'ts is before the start of this vehicle’s history';
 
 /** Returns the `points` that are sound and new, sorted by key, and those `rejected`, by index. */
-export async function admitPoints(tx, vehicle, rawPoints, after) {
+export async function admitPoints(tx, vehicle, received, after) {
     const earliest = Math.max(after, pointsMemo(vehicle).acceptsAfter);
     const [byKey, rejected] = [new Map(), []];
-    rawPoints.forEach((raw, index) => {
-        const point = readPoint(raw, tx.now);
+    received.forEach((point, index) => {
         if (point.reason || point.ts <= earliest) return rejected.push({ index, reason: point.reason ?? TOO_EARLY });
         point.vehicleId = vehicle.id;
         point.limitKph = speedLimitOf(vehicle);

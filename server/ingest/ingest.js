@@ -21,9 +21,12 @@ function updateStatus(vehicle, points, stoppedAt) {
     if (stoppedAt !== null && !isMoving(status)) status.stoppedAt = stoppedAt;
 }
 
-/** Stores a vehicle's points that are dated after `after`, and all that follows. Returns what the device is told. */
-export async function ingest(tx, vehicle, rawPoints, { after = 0 } = {}) {
-    const { points, rejected } = await admitPoints(tx, vehicle, rawPoints, after);
+/**
+ * Stores a vehicle's points, as `readPoint` gives them, that are dated after `after`, and all that follows from them.
+ * Returns what the device is told.
+ */
+export async function ingest(tx, vehicle, received, { after = 0 } = {}) {
+    const { points, rejected } = await admitPoints(tx, vehicle, received, after);
     vehicle.status.updatedAt = tx.now;
 
     if (points.length) {
@@ -39,5 +42,5 @@ export async function ingest(tx, vehicle, rawPoints, { after = 0 } = {}) {
         updateStatus(vehicle, points, stoppedAt);
         await followOdometer(tx, vehicle, points[0].ts);
     }
-    return { accepted: points.length, duplicates: rawPoints.length - points.length - rejected.length, rejected };
+    return { accepted: points.length, duplicates: received.length - points.length - rejected.length, rejected };
 }

@@ -1,6 +1,5 @@
 // When each vehicle is next asked for its position, and until when. Its device's own wait for commands does the asking.
 // A large fleet is asked a thousand times a second, so these rows are narrow, and requests are not stored.
-import DataLoader from 'dataloader';
 import { isLiveDue, LIVE, nextLiveRequestAt } from '#rules/commands.js';
 
 const SCHEDULE = {
@@ -10,7 +9,6 @@ const SCHEDULE = {
     update: ['until', 'nextAt'],
 };
 const REQUEST_PREFIX = 'live-';
-const GATHER_MS = 30;
 
 export const isLiveRequest = (id) => id.startsWith(REQUEST_PREFIX);
 
@@ -29,12 +27,5 @@ async function claim(tx, vehicleIds) {
     return vehicleIds.map((id) => (unclaimed.delete(id) ? request : null));
 }
 
-/** Returns a function that takes a vehicle's due request, or null. Each goes to one caller, in one process. */
-export function liveRequestTaker(store) {
-    const loader = new DataLoader((ids) => store.write((tx) => claim(tx, ids)), {
-        cache: false,
-        maxBatchSize: 1000,
-        batchScheduleFn: (run) => setTimeout(run, GATHER_MS),
-    });
-    return (vehicleId) => loader.load(vehicleId);
-}
+/** Takes each vehicle's due request, or null. Each goes to one caller, in one process. */
+export const claimLiveRequests = (store, vehicleIds) => store.write((tx) => claim(tx, vehicleIds));

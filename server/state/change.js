@@ -34,8 +34,9 @@ function save(tx, vehicle) {
 /**
  * `work(tx, vehicles)` edits each vehicle's `status` and `memo` in place, and adds to its `alerts`.
  * Work that changes a vehicle's details in the database must set them on the vehicle too.
+ * A caller that will soon be back for the same vehicles `keeps` them in memory.
  */
-export async function changeVehicles(store, ids, work) {
+export async function changeVehicles(store, ids, work, { keeps = false } = {}) {
     const rows = stateRowsOf(store);
     const saved = [];
     const result = await store.write(async (tx) => {
@@ -46,7 +47,7 @@ export async function changeVehicles(store, ids, work) {
             if (vehicle.alerts.length) await tx.callAreas('alertsFound', vehicle);
             if (vehicle.isDeleted) continue;
             save(tx, vehicle);
-            saved.push(vehicle);
+            if (keeps) saved.push(vehicle);
         }
         return value;
     });

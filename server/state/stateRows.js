@@ -4,7 +4,7 @@ import { LRUCache } from 'lru-cache';
 import { nextChangeAt } from '#rules/status.js';
 import { rowsByKeys } from '../db/lookUps.js';
 
-const MOST_KEPT = 25000;
+const MOST_KEPT = 50000;
 const CHANGING = ['version', 'changesAt', 'hasQueued', 'starterDisabled', 'status', 'memo'];
 const STATE = { table: 'vehicleStates', columns: ['id', ...CHANGING], key: ['id'], update: CHANGING };
 

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { MAX_BATCH } from '#rules/points.js';
+import { MAX_BATCH, readPoint } from '#rules/points.js';
 import { DAY, HOUR, MINUTE, SECOND, toIso } from '#rules/time.js';
 import { MOST_ROUTE_FIXES } from '#rules/trips/routes.js';
 import { MORNING, phone, tracker } from '#rules/trips/script.fixture.js';
@@ -43,7 +43,8 @@ function costOf({ world, car }, points) {
         },
     };
     return changeVehicle(world.store, car.id, async (tx, vehicle) => {
-        await ingest({ ...tx, db: tx.db.withPlugin(counter) }, vehicle, points);
+        const read = points.map((point) => readPoint(point, tx.now));
+        await ingest({ ...tx, db: tx.db.withPlugin(counter) }, vehicle, read);
         return cost;
     });
 }

@@ -115,6 +115,10 @@ export function setAlarm(draft, alarm, ts) {
     } else if (status.alarm !== 'triggered') setField(draft, 'alarm', alarm, ts);
 }
 
+/** Whether anything has ever said what the `engine` or the `alarm` was doing. */
+export const hasHeardOf = (asOf, field) =>
+    (field === 'alarm' ? [field, 'trigger', 'disarm'] : [field]).some((news) => news in asOf);
+
 function setSpeed(draft, speedKph, ts) {
     const { status } = draft;
     const wasMoving = isMoving(status);

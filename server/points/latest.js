@@ -1,6 +1,7 @@
 import { lastKeyAt } from '#rules/points.js';
-import { bitOf, has, openBlock } from './block.js';
-import { fromRow, reachOf, rowsOf } from './tiers.js';
+import { groupBy } from '../groupBy.js';
+import { bitOf, has, openBlock, unpackBlock } from './block.js';
+import { fromRow, merged, reachOf, rowsOf } from './tiers.js';
 
 const joinedTo = (store, vehicleIds, table, key, latest) =>
     store.db
@@ -71,4 +72,47 @@ export async function lastPointsAt(store, vehicleIds, time, field = 'ts') {
         if (point && point.key > keyToBeat) latest.set(block.vehicleId, point);
     }
     return [...latest.values()];
+}
+
+function newestRows(store, vehicleIds, upTo, count) {
+    const oldestKey = (eb) =>
+        eb
+            .selectFrom('points')
+            .select('key')
+            .whereRef('vehicleId', '=', 'vehicles.id')
+            .where('key', '<=', upTo)
+            .orderBy('key', 'desc')
+            .limit(1)
+            .offset(count - 1);
+    return store.db
+        .selectFrom('vehicles')
+        .crossJoin('points as found')
+        .selectAll('found')
+        .where(store.anyOf('vehicles.id', vehicleIds))
+        .whereRef('found.vehicleId', '=', 'vehicles.id')
+        .where('found.key', '>=', (eb) => eb.fn.coalesce(oldestKey(eb), eb.lit(0)))
+        .where('found.key', '<=', upTo)
+        .orderBy('found.key')
+        .execute();
+}
+
+/**
+ * For each vehicle that has any, an unbroken run of its points that ends at a time, oldest first. It takes two queries
+ * for all of them, and is as long as those happen to make it: at most a block and `count` rows.
+ */
+export async function runsUpTo(store, vehicleIds, time, count) {
+    const upTo = lastKeyAt(time);
+    const rows = groupBy((await newestRows(store, vehicleIds, upTo, count)).map(fromRow), (row) => row.vehicleId);
+    const runs = new Map(rows);
+    for (const block of await lastBlocks(store, vehicleIds, upTo, 'ts')) {
+        const own = rows.get(block.vehicleId) ?? [];
+        const rowsFrom = own.length === count ? own[0].key : 0;
+        if (block.lastKey < rowsFrom) continue;
+        const from = Math.max(rowsFrom, block.firstKey);
+        runs.set(
+            block.vehicleId,
+            merged(own, unpackBlock(block)).filter(({ key }) => key >= from && key <= upTo),
+        );
+    }
+    return runs;
 }

@@ -7,7 +7,8 @@ import { openBlock, unpackBlock } from './block.js';
 import { putBlocks, vehiclesWithOld } from './packing.js';
 import { blocksOf, fromRow, merged, readPacked, readRows, rowsOf } from './tiers.js';
 
-export { lastPointsAt } from './latest.js';
+export { has as pointHas } from './block.js';
+export { lastPointsAt, runsUpTo } from './latest.js';
 
 const PAGE = 2000;
 const FLAGS = ['trusted', 'locked', 'trunkOpen', 'starterDisabled'];

@@ -7,7 +7,7 @@ import { DAY, HOUR, SECOND } from '#rules/time.js';
 import { assertNear, oneCar, trip } from '../testing/scenes.js';
 import { has, packBlock, unpackBlock } from './block.js';
 import { packOldPoints } from './packing.js';
-import { deletePoints, lastPointsAt, markTrusted, putPoint, readPoints, storedPoints } from './points.js';
+import { deletePoints, lastPointsAt, markTrusted, putPoint, readPoints, runsUpTo, storedPoints } from './points.js';
 
 const START = Date.parse('2026-01-01T00:00:00Z');
 const UNSAID = Object.fromEntries(
@@ -105,10 +105,13 @@ test('whatever is added, corrected, packed or deleted, every reader agrees with 
                 await readPoints(store, id, { ...range, newestFirst: true }),
                 within.reverse().slice(0, count),
             );
+            const upToTime = list.filter(({ key }) => key <= lastKeyAt(time));
+            const lastRun = (await runsUpTo(store, [id], time, 3)).get(id) ?? [];
+            assert.deepEqual(lastRun, upToTime.slice(-Math.max(1, lastRun.length)));
             for (const field of ['ts', 'trusted', 'voltage'])
                 assert.deepEqual(
                     await lastPointsAt(store, [id], time, field),
-                    list.filter((point) => point.key <= lastKeyAt(time) && has(point, field)).slice(-1),
+                    upToTime.filter((point) => has(point, field)).slice(-1),
                 );
         }
     }

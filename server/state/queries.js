@@ -63,3 +63,9 @@ export async function getStandings(store, ids) {
     const rows = await withStatus(store).select('timeZone').where(store.anyOf('vehicles.id', ids)).execute();
     return rows.map(({ id, timeZone, status }) => ({ id, timeZone, status: JSON.parse(status) }));
 }
+
+/** Each vehicle's `id`, and its `asOf`: the time of each field's latest news. */
+export async function getNewsTimes(store, ids) {
+    const query = store.db.selectFrom('vehicleStates').select(['id', 'memo']).where(store.anyOf('id', ids));
+    return (await query.execute()).map(({ id, memo }) => ({ id, asOf: JSON.parse(memo).asOf }));
+}

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { HOUR, MINUTE, SECOND, toIso } from '#rules/time.js';
+import { DAY, HOUR, MINUTE, SECOND, toIso } from '#rules/time.js';
 import { assertHas, cruise, north, oneCar, trip } from '../testing/scenes.js';
 
 const positionsAt = (owner, time) => owner.get(`/positions?at=${toIso(time)}`);
@@ -34,4 +34,17 @@ test('between two trips found from motion, a vehicle has been parked since the f
         speedKph: 0,
         stoppedAt: toIso(from + 50 * SECOND),
     });
+});
+
+test('what was last said long before is found, among new points and packed ones, and after a new device', async (t) => {
+    const { world, owner, car } = await oneCar(t);
+    const from = world.now - 3 * DAY;
+    const heartbeats = Array.from({ length: 400 }, (_, index) => ({ ts: from + HOUR + index * MINUTE, voltage: 12.5 }));
+    await car.report(trip(from, 2), { ts: from + 10 * MINUTE, event: 'alarm' }, heartbeats);
+    const { serial: deviceSerial, activationCode } = await world.addDevice();
+    await owner.post(`${car.path}/device`, { deviceSerial, activationCode });
+    const expected = { ...north(2), engine: 'off', alarm: 'triggered', updatedAt: toIso(heartbeats.at(-1).ts) };
+    assertHas((await positionsAt(owner, from + DAY))[0], expected);
+    await world.daily();
+    assertHas((await positionsAt(owner, from + DAY))[0], expected);
 });

@@ -1,13 +1,15 @@
 // A status at a past time is what the rule for the present makes of the last points before it.
-import { applyPoint, movePin, setAlarm, settle, UNKNOWN_STATUS } from '#rules/status.js';
+import { applyPoint, hasHeardOf, movePin, setAlarm, settle, UNKNOWN_STATUS } from '#rules/status.js';
 import { SILENCE } from '#rules/trips/hops.js';
 import { inChunks } from '../chunks.js';
 import { groupBy } from '../groupBy.js';
-import { lastPointsAt, readPoints } from '../points/points.js';
+import { lastPointsAt, pointHas, readPoints, runsUpTo } from '../points/points.js';
+import { getNewsTimes } from '../state/queries.js';
 import { stopsBetween } from './stops.js';
 
-const VEHICLES_AT_ONCE = 50;
+const VEHICLES_AT_ONCE = 100;
 const POINTS_TO_SEARCH = 4;
+const ROWS_AT_HAND = 3;
 const SHOWN = [
     'fixAt',
     'lat',
@@ -23,11 +25,11 @@ const SHOWN = [
     'stoppedAt',
 ];
 
-const byVehicle = (records) => groupBy(records, ({ vehicleId }) => vehicleId);
-
-async function fixBefore(store, { vehicleId, key }) {
-    const points = await readPoints(store, vehicleId, { upTo: key - 1, limit: POINTS_TO_SEARCH, newestFirst: true });
-    return points.find(({ trusted }) => trusted) ?? null;
+async function fixBefore(store, { vehicleId, key }, run) {
+    const isBelieved = ({ trusted }) => trusted;
+    const atHand = run.filter((point) => point.key < key).slice(-POINTS_TO_SEARCH);
+    const range = { upTo: key - 1, limit: POINTS_TO_SEARCH, newestFirst: true };
+    return atHand.findLast(isBelieved) ?? (await readPoints(store, vehicleId, range)).find(isBelieved) ?? null;
 }
 
 /** A confirmed disarm ends an alarm, though no point may say so. */
@@ -37,11 +39,12 @@ async function lastDisarmAt({ db }, vehicleId, time) {
     return (await confirmed.select((eb) => eb.fn.max('ackAt').as('at')).executeTakeFirst()).at;
 }
 
-async function statusOf(store, fix, others, stop, time) {
+async function statusOf(store, { run, last }, stop, time) {
+    const { trusted: fix, engine, alarm } = last;
     const draft = { status: { ...UNKNOWN_STATUS }, asOf: {} };
     const { status } = draft;
-    const previous = time - fix.ts < SILENCE ? await fixBefore(store, fix) : null;
-    const points = [fix, ...[previous, ...others].filter((point) => point && point.key !== fix.key)];
+    const previous = time - fix.ts < SILENCE ? await fixBefore(store, fix, run) : null;
+    const points = [fix, ...[previous, run.at(-1), engine, alarm].filter((point) => point && point.key !== fix.key)];
     for (const point of points.sort((a, b) => a.key - b.key)) {
         if (point === fix) movePin(draft, fix, previous);
         applyPoint(draft, point);
@@ -54,13 +57,33 @@ async function statusOf(store, fix, others, stop, time) {
     return { vehicleId: fix.vehicleId, ...Object.fromEntries(SHOWN.map((field) => [field, status[field]])) };
 }
 
+/** Each vehicle's `run` of points up to a time, and its `last` point that is `trusted`, or tells its `engine` or `alarm`. */
+async function lastNews(store, vehicleIds, time) {
+    const news = new Map();
+    for (const [id, run] of await runsUpTo(store, vehicleIds, time, ROWS_AT_HAND)) {
+        const lastWith = (field) => run.findLast((point) => pointHas(point, field));
+        news.set(id, {
+            run,
+            last: { trusted: lastWith('trusted'), engine: lastWith('engine'), alarm: lastWith('alarm') },
+        });
+    }
+    // A search for what a device never reports would go through its whole history.
+    const heard = await getNewsTimes(store, [...news.keys()]);
+    for (const field of ['trusted', 'engine', 'alarm']) {
+        const isSought = ({ id, asOf }) =>
+            !news.get(id).last[field] && (field === 'trusted' || hasHeardOf(asOf, field));
+        const ids = heard.filter(isSought).map(({ id }) => id);
+        for (const point of ids.length ? await lastPointsAt(store, ids, time, field) : [])
+            news.get(point.vehicleId).last[field] = point;
+    }
+    return news;
+}
+
 async function readStatuses(store, ids, time) {
-    const others = [];
-    for (const field of ['ts', 'engine', 'alarm']) others.push(...(await lastPointsAt(store, ids, time, field)));
-    const [othersOf, stopsOf] = [others, await stopsBetween(store, ids, { from: time, to: time })].map(byVehicle);
+    const stopsOf = groupBy(await stopsBetween(store, ids, { from: time, to: time }), ({ vehicleId }) => vehicleId);
     const statuses = [];
-    for (const fix of await lastPointsAt(store, ids, time, 'trusted'))
-        statuses.push(await statusOf(store, fix, othersOf.get(fix.vehicleId), stopsOf.get(fix.vehicleId)?.[0], time));
+    for (const [id, news] of await lastNews(store, ids, time))
+        if (news.last.trusted) statuses.push(await statusOf(store, news, stopsOf.get(id)?.[0], time));
     return statuses;
 }
 

@@ -1,10 +1,12 @@
 import { isReachable } from './fixes.js';
 import { bearing, distanceKm } from './geo.js';
 import { engineOf, hasValidFix, speedOf } from './points.js';
-import { MINUTE } from './time.js';
+import { MINUTE, SECOND } from './time.js';
 import { DRIVING_KPH, isSamePlace, MOVING_KPH, OFF_BELIEVED_AFTER, readHop, SILENCE } from './trips/hops.js';
 
 export const OFFLINE_AFTER = 15 * MINUTE;
+// A device that is sending its backlog, a point at a time, has more to say.
+export const BACKLOG_PAUSE = 5 * SECOND;
 // Twice the interval at which a device reports: 5 min when parked, with room for slow trackers under way.
 const FIX_AGES_AFTER = { moving: 2 * MINUTE, standing: 10 * MINUTE };
 const HEADING_KM = 0.02;
@@ -118,6 +120,10 @@ export function setAlarm(draft, alarm, ts) {
 /** Whether anything has ever said what the `engine` or the `alarm` was doing. */
 export const hasHeardOf = (asOf, field) =>
     (field === 'alarm' ? [field, 'trigger', 'disarm'] : [field]).some((news) => news in asOf);
+
+/** Whether a device has just sent something from well before now. */
+export const isSendingBacklog = ({ status, asOf }, now) =>
+    Math.abs(now - status.updatedAt) < BACKLOG_PAUSE && now - asOf.report >= SILENCE;
 
 function setSpeed(draft, speedKph, ts) {
     const { status } = draft;

@@ -1,14 +1,13 @@
 // Alerts that come of hearing nothing: a device gone silent, and a vehicle that stays where its one fix across a fence was.
 import { silentAt } from '#rules/attention.js';
 import { followStay, stayEndsAt } from '#rules/geofences.js';
-import { MINUTE, SECOND } from '#rules/time.js';
+import { BACKLOG_PAUSE } from '#rules/status.js';
+import { MINUTE } from '#rules/time.js';
 import { changeFleet } from '../state/change.js';
 import { alertAt, moveSide } from './found.js';
 import { alertsMemo } from './memo.js';
 
 const CHECK = { table: 'alertChecks', columns: ['id', 'dueAt'], key: ['id'], update: ['dueAt'] };
-// A device that is sending its backlog, a point at a time, has more to say.
-const BACKLOG_PAUSE = 5 * SECOND;
 
 function offlineAt({ status, deviceKind }, { watch, silentSince }) {
     const isWatched = watch.offline && silentSince !== status.updatedAt;

@@ -64,8 +64,9 @@ export async function getStandings(store, ids) {
     return rows.map(({ id, timeZone, status }) => ({ id, timeZone, status: JSON.parse(status) }));
 }
 
-/** Each vehicle's `id`, and its `asOf`: the time of each field's latest news. */
-export async function getNewsTimes(store, ids) {
-    const query = store.db.selectFrom('vehicleStates').select(['id', 'memo']).where(store.anyOf('id', ids));
-    return (await query.execute()).map(({ id, memo }) => ({ id, asOf: JSON.parse(memo).asOf }));
+/** Each vehicle's `id`, its `status` as stored, and its `asOf`: the time of each field's latest news. */
+export async function getNews(store, ids) {
+    const query = store.db.selectFrom('vehicleStates').select(['id', 'status', 'memo']).where(store.anyOf('id', ids));
+    const rows = await query.execute();
+    return rows.map(({ id, status, memo }) => ({ id, status: JSON.parse(status), asOf: JSON.parse(memo).asOf }));
 }

@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { BACKLOG_PAUSE } from '#rules/status.js';
 import { dayRange, HOUR, MINUTE, SECOND } from '#rules/time.js';
 import { MORNING, phone, placeAt, tracker } from '#rules/trips/script.fixture.js';
 import { assertHas, oneCar } from '../testing/scenes.js';
@@ -34,7 +35,7 @@ test('a night in a basement is one stop, between a trip on each day', async (t) 
             .fix(running)
             .drive(6, running).points,
     );
-    await scene.world.advance();
+    await scene.world.advance(BACKLOG_PAUSE);
     const night = 'stop 18:05-07:05 0';
     assert.deepEqual(await outline(scene), ['trip 18:00-18:05', night]);
     assert.deepEqual(await outline(scene, '2026-03-03'), [night, 'trip 07:05-07:10', 'stop 07:10- 0']);
@@ -68,4 +69,22 @@ test('the day on which clocks go forward has 23 hours', () => {
         from: Date.parse('2026-03-08T06:00Z'),
         to: Date.parse('2026-03-09T05:00Z'),
     });
+});
+
+const openTrips = ({ store }) => store.db.selectFrom('trips').select('id').where('closed', '=', 0).execute();
+
+test('an old drive that is still arriving is not ended between two of its points', async (t) => {
+    const { world, car } = await oneCar(t);
+    await car.report(tracker().on().drive(5).points);
+    await world.advance(BACKLOG_PAUSE - 1);
+    assert.equal((await openTrips(world)).length, 1);
+    await world.advance(1);
+    assert.deepEqual(await openTrips(world), []);
+});
+
+test('heartbeats without a position keep no trip open, however fast they come', async (t) => {
+    const { world, car } = await oneCar(t, { device: { kind: 'phone' } });
+    await car.report(phone().fix().drive(5).points, { ts: world.now, voltage: 4 });
+    await world.advance(SECOND);
+    assert.deepEqual(await openTrips(world), []);
 });

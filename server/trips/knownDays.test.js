@@ -3,6 +3,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import seedrandom from 'seedrandom';
 import { distanceKm, offset } from '#rules/geo.js';
+import { BACKLOG_PAUSE } from '#rules/status.js';
 import { MINUTE, SECOND } from '#rules/time.js';
 import { A, assertNear } from '../testing/scenes.js';
 import { testServer } from '../testing/testServer.js';
@@ -116,7 +117,7 @@ for (const [name, { kind, report, share = 0.01, minutes = 2, restMinutes = 15 }]
             }));
             const car = await world.addVehicle(owner, {}, { kind });
             for (const batch of shuffledBatches(points, between)) await car.report(batch);
-            await world.advance();
+            await world.advance(BACKLOG_PAUSE);
 
             const day = await owner.get(`${car.path}/day?date=${DATE}`);
             const kinds = day.map((entry) => entry.kind).join(' ');

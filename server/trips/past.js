@@ -4,7 +4,7 @@ import { SILENCE } from '#rules/trips/hops.js';
 import { inChunks } from '../chunks.js';
 import { groupBy } from '../groupBy.js';
 import { lastPointsAt, pointHas, readPoints, runsUpTo } from '../points/points.js';
-import { getNewsTimes } from '../state/queries.js';
+import { getNews } from '../state/queries.js';
 import { stopsBetween } from './stops.js';
 
 const VEHICLES_AT_ONCE = 100;
@@ -68,7 +68,7 @@ async function lastNews(store, vehicleIds, time) {
         });
     }
     // A search for what a device never reports would go through its whole history.
-    const heard = await getNewsTimes(store, [...news.keys()]);
+    const heard = await getNews(store, [...news.keys()]);
     for (const field of ['trusted', 'engine', 'alarm']) {
         const isSought = ({ id, asOf }) =>
             !news.get(id).last[field] && (field === 'trusted' || hasHeardOf(asOf, field));

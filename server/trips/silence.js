@@ -1,9 +1,11 @@
 // A phone that sleeps, or a tracker in a basement, sends no point that could end its trip. Time does.
 import { sql } from 'kysely';
+import { isSendingBacklog } from '#rules/status.js';
 import { patienceOf, unsettledOf } from '#rules/trips/fold.js';
 import { SILENCE } from '#rules/trips/hops.js';
 import { inChunks } from '../chunks.js';
 import { changeVehicles } from '../state/change.js';
+import { getNews } from '../state/queries.js';
 import { currentMemo } from './rebuild.js';
 import { showStops } from './records.js';
 import { accountFor } from './tripRows.js';
@@ -36,6 +38,7 @@ export async function endSilentTrips(store) {
     const endAll = async (tx, vehicles) => {
         for (const vehicle of vehicles) await endTripsOf(tx, vehicle);
     };
-    const ids = [...new Set(silent.map(({ vehicleId }) => vehicleId))];
+    const news = await inChunks([...new Set(silent.map(({ vehicleId }) => vehicleId))], (ids) => getNews(store, ids));
+    const ids = news.filter((vehicle) => !isSendingBacklog(vehicle, store.now)).map(({ id }) => id);
     await inChunks(ids, (chunk) => changeVehicles(store, chunk, endAll), VEHICLES_AT_ONCE);
 }

@@ -1,8 +1,11 @@
 // Who may see which vehicle. Lists, streams, reports, Live and alert recipients all ask `sights`.
 import { sql } from 'kysely';
 import { may, WHO_MAY } from '#rules/access.js';
+import { nextStep } from '../chunks.js';
 import { notFound, Refusal } from '../refusal.js';
 import { toProfile } from './users.js';
+
+const IDS_A_STEP = 2000;
 
 export const isId = (text) => /^[\w-]{1,64}$/.test(text);
 
@@ -38,6 +41,14 @@ export function requirePermission(user, permission, accountId) {
 const inGroup = (groupId) => (eb) =>
     eb('vehicles.id', 'in', eb.selectFrom('groupVehicles').select('vehicleId').where('groupId', '=', groupId));
 
+async function idsAfter(query, after, limit) {
+    const page = query.where('vehicles.id', '>', after).limit(Math.min(limit, IDS_A_STEP));
+    const ids = (await page.execute()).map((row) => row.id);
+    if (ids.length < IDS_A_STEP || ids.length === limit) return ids;
+    await nextStep();
+    return ids.concat(await idsAfter(query, ids.at(-1), limit - ids.length));
+}
+
 /**
  * The ids, in order, of the vehicles on which the user has a permission: all of them, or those of a group, or a
  * page of `limit` that follows `after`. With `vehicleIds`, it is refused unless that holds for every one.
@@ -51,17 +62,10 @@ export async function vehicleIdsFor(store, user, permission, { vehicleIds, group
         for (const { accountId } of rows) requirePermission(user, permission, accountId);
         return rows.map((row) => row.id);
     }
-    const page = visible
-        .$if(Boolean(groupId), (query) => query.where(inGroup(groupId)))
-        .$if(Boolean(after), (query) => query.where('vehicles.id', '>', after))
-        .$if(Boolean(limit), (query) => query.limit(limit));
-    // One query an account, so that each reads its index in order and stops at the limit.
-    const pages = user.accounts
-        .filter(({ id }) => may(user, permission, id))
-        .map(({ id }) => page.where('vehicles.accountId', '=', id).execute());
-    return (await Promise.all(pages))
-        .flat()
-        .map((row) => row.id)
-        .sort()
-        .slice(0, limit ?? undefined);
+    const chosen = visible.$if(Boolean(groupId), (query) => query.where(inGroup(groupId)));
+    const found = [];
+    // One account at a time, so that each query reads its index in order and stops at its limit.
+    for (const { id } of user.accounts.filter((account) => may(user, permission, account.id)))
+        found.push(await idsAfter(chosen.where('vehicles.accountId', '=', id), after ?? '', limit ?? Infinity));
+    return (found.length === 1 ? found[0] : found.flat().sort()).slice(0, limit ?? undefined);
 }

@@ -1,9 +1,11 @@
 import { toWire } from '#rules/wire.js';
 import { inChunks } from '../chunks.js';
 
+export const wireJson = (value) => JSON.stringify(toWire(value));
+
 /** The JSON of a list as long as a fleet, built piece by piece so that it never holds up other requests. */
 export async function listJson(ids, fetchItems) {
-    const pieces = await inChunks(ids, async (chunk) => JSON.stringify(toWire(await fetchItems(chunk))).slice(1, -1));
+    const pieces = await inChunks(ids, async (chunk) => wireJson(await fetchItems(chunk)).slice(1, -1));
     return `[${pieces.filter(Boolean)}]`;
 }
 

@@ -1,16 +1,20 @@
 import { eventFrame, mergeChange, STATUS_FRAMES } from './frames.js';
 
 const MOST_WAITING_BYTES = 16 * 1024 * 1024;
+// Some seconds of a busy fleet: enough to outlast a snapshot.
+const MOST_MISSED = 60;
 
 /**
- * One open event stream. While its socket is full, changes to a vehicle merge into one, so what waits is never
- * more than the fleet itself. Other events cannot merge; a viewer that falls too far behind on those is dropped.
+ * One open event stream. After a short wait it gets the frames that it missed, which cost nothing more to send. In a
+ * longer one, changes to a vehicle merge into one, so what waits is never more than the fleet itself.
+ * Other events cannot merge; a viewer that falls too far behind on those is dropped.
  */
 export class Viewer {
     vehicleIds = new Set();
     #output;
     #changes = new Map();
     #frames = [];
+    #missed = [];
     #waitingBytes = 0;
     #isReady = false;
 
@@ -31,12 +35,12 @@ export class Viewer {
     }
 
     /** `whole` is the `changes` and the frames of the `others`, ready to be written. */
-    take({ changes, others, whole }) {
-        if (whole.length === 0) return;
-        if (this.#canWrite) return void this.#output.write(whole);
-        for (const change of changes) mergeChange(this.#changes, change.vehicleId, change);
-        if (others.length) this.#frames.push(others);
-        this.#waitingBytes += others.length;
+    take(news) {
+        if (news.whole.length === 0) return;
+        if (this.#canWrite) return void this.#output.write(news.whole);
+        this.#missed.push(news);
+        if (this.#changes.size || this.#missed.length > MOST_MISSED) this.#mergeMissed();
+        this.#waitingBytes += news.others.length;
         if (this.#waitingBytes > MOST_WAITING_BYTES) this.close();
     }
 
@@ -51,10 +55,17 @@ export class Viewer {
         else this.#output.end();
     }
 
+    #mergeMissed() {
+        for (const { changes, others } of this.#missed.splice(0)) {
+            for (const change of changes) mergeChange(this.#changes, change.vehicleId, change);
+            if (others.length) this.#frames.push(others);
+        }
+    }
+
     #catchUp() {
         if (!this.#canWrite) return;
         if (this.#changes.size) this.#frames.unshift(STATUS_FRAMES[this.format]([...this.#changes.values()]));
-        const owed = Buffer.concat(this.#frames);
+        const owed = Buffer.concat([...this.#frames, ...this.#missed.splice(0).map(({ whole }) => whole)]);
         [this.#changes, this.#frames, this.#waitingBytes] = [new Map(), [], 0];
         if (owed.length) this.#output.write(owed);
     }

@@ -1,7 +1,9 @@
 import { handleOf, toTables } from '#rules/tables.js';
 import { toWire } from '#rules/wire.js';
 
-export const frameOf = (event, json) => Buffer.from(`event: ${event}\ndata: ${json}\n\n`);
+/** `json` is text or bytes. */
+export const frameOf = (event, json) =>
+    Buffer.concat([`event: ${event}\ndata: `, json, '\n\n'].map((part) => Buffer.from(part)));
 export const eventFrame = (event, data) => frameOf(event, JSON.stringify(toWire(data)));
 
 function toCompact(change) {

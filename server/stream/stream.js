@@ -3,7 +3,8 @@ import { isDeepStrictEqual } from 'node:util';
 import { constants, createGzip } from 'node:zlib';
 import { MINUTE } from '#rules/time.js';
 import { userOfSession } from '../access/users.js';
-import { listJson } from '../http/longList.js';
+import { wireJson } from '../http/longList.js';
+import { sharedList } from '../http/sharedList.js';
 import { tryLater } from '../refusal.js';
 import { bearerOf } from '../secrets.js';
 import { getStatuses } from '../state/queries.js';
@@ -40,6 +41,7 @@ function openOutput(request, reply) {
 /** Returns the handler that opens a stream. */
 export function createStreams({ store, log }) {
     const viewers = createViewers(store.events);
+    const snapshotOf = sharedList(async (ids) => wireJson(await getStatuses(store, ids)));
 
     // A phone that lost its signal leaves a stream that looks alive for a quarter of an hour, so the oldest gives way.
     function makeRoom(user) {
@@ -59,9 +61,7 @@ export function createStreams({ store, log }) {
         // Access may have ended between the request's own check and the viewer's joining.
         if (!isDeepStrictEqual((await userOfSession(store, bearerOf(request)))?.accounts, user.accounts))
             return viewer.close();
-        viewer.begin(
-            format === 'plain' && frameOf('status', await listJson(vehicleIds, (ids) => getStatuses(store, ids))),
-        );
+        viewer.begin(format === 'plain' && frameOf('status', await snapshotOf(vehicleIds)));
     }
 
     return async function openStream(request, reply) {

@@ -103,6 +103,16 @@ function stalledViewer(t) {
     return stalled;
 }
 
+test('a viewer that waits briefly gets what it missed, in order', (t) => {
+    const stalled = stalledViewer(t);
+    for (const speedKph of [1, 2]) {
+        stalled.audience.change('van', { speedKph });
+        t.mock.timers.tick(100);
+    }
+    stalled.read();
+    assert.deepEqual(stalled.written[1].match(/"speedKph":\d/g), ['"speedKph":1', '"speedKph":2']);
+});
+
 test('a slow viewer is owed only each vehicle’s latest state', (t) => {
     const stalled = stalledViewer(t);
     for (let speedKph = 1; speedKph <= 1000; speedKph++) {

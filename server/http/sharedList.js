@@ -1,0 +1,35 @@
+// A whole fleet's list is asked for by every screen that opens, and by all of them at once after a restart or an edit.
+import { nextStep } from '../chunks.js';
+
+const PIECE = 100;
+const [OPEN, COMMA, CLOSE] = [...'[,]'].map((sign) => Buffer.from(sign));
+
+/**
+ * Returns `(ids) => bytes`, a JSON array of what `itemsJson(someIds)` lists. Callers that wait for the same piece share
+ * one reading of it, which begins after all of them asked, so that none gets anything stale.
+ */
+export function sharedList(itemsJson) {
+    const unread = new Map();
+
+    function pieceFor(ids) {
+        const key = ids.join();
+        if (!unread.has(key)) unread.set(key, { key, ids, bytes: null });
+        return unread.get(key);
+    }
+
+    async function read({ key, ids }) {
+        unread.delete(key);
+        return Buffer.from((await itemsJson(ids)).slice(1, -1));
+    }
+
+    return async (ids) => {
+        const [pieces, parts] = [[], []];
+        for (let from = 0; from < ids.length; from += PIECE) pieces.push(pieceFor(ids.slice(from, from + PIECE)));
+        for (const piece of pieces) {
+            if (!piece.bytes && pieces.length > 1) await nextStep();
+            const bytes = await (piece.bytes ??= read(piece));
+            if (bytes.length) parts.push(COMMA, bytes);
+        }
+        return Buffer.concat([OPEN, ...parts.slice(1), CLOSE]);
+    };
+}

@@ -89,6 +89,12 @@ function parseTime(text) {
     return day <= 28 || new Date(text.slice(0, 10)).getUTCDate() === day ? Date.parse(text) : NaN;
 }
 
+/** Every field of the common shape. */
+export const BLANK_POINT = {
+    ...Object.fromEntries(Object.keys(readPoint({ ts: '2000-01-01T00:00Z' }, EARLIEST)).map((field) => [field, null])),
+    reason: null,
+};
+
 /** Turns what a device sent into the common point shape, or into `{reason}` when it cannot be used. */
 export function readPoint(raw, now) {
     let ts = parseTime(raw?.ts);

@@ -1,27 +1,27 @@
 // Devices' reports are judged and written on a thread of their own, which leaves the main one to the network.
-import pLimit from 'p-limit';
 import { Piscina } from 'piscina';
 import { HOOKS } from './areas.js';
 import { openEngine, storeOn } from './db/store.js';
 import { DEVICE_WRITES } from './gateway/deviceJobs.js';
 import { errorFrom, errorToSend } from './refusal.js';
 
-let own, now;
+const MOST_AT_ONCE = 8;
+
+let opening, now;
 const announced = [];
 
-/** On the thread. */
-export async function open() {
-    const engine = await openEngine(Piscina.workerData, (events) => announced.push(...events));
-    own = storeOn(engine, { clock: () => now, hooks: HOOKS });
-}
+const ownStore = () =>
+    (opening ??= openEngine(Piscina.workerData, (events) => announced.push(...events)).then((engine) =>
+        storeOn(engine, { clock: () => now, hooks: HOOKS }),
+    ));
 
-export const close = () => own?.close();
-
+/** These three run on the thread. */
+export const open = async () => void (await ownStore());
+export const close = async () => (await ownStore()).close();
 export async function write(task) {
-    if (!own) await open();
     ({ now } = task);
-    const outcomes = await DEVICE_WRITES[task.name](own, task.items);
-    for (const outcome of outcomes) outcome.error &&= errorToSend(outcome.error);
+    const outcomes = await DEVICE_WRITES[task.name](await ownStore(), task.items);
+    for (const outcome of outcomes) if (outcome.error) outcome.error = errorToSend(outcome.error);
     return { outcomes, events: announced.splice(0) };
 }
 
@@ -34,20 +34,22 @@ export function openDeviceWriter(store, settings) {
         workerData: settings,
         minThreads: 1,
         maxThreads: 1,
+        concurrentTasksPerWorker: MOST_AT_ONCE,
         // The other modes would stop the thread's own sockets and timers between tasks.
         atomics: 'disabled',
         recordTiming: false,
     });
-    const inTurn = pLimit(1);
-    inTurn(() => thread.run(null, { name: 'open' })).catch(() => {});
+    // Starting takes half a second, for which it must not hold the turn to write. Each write reports any failure.
+    const started = thread.run(null, { name: 'open' }).catch(() => {});
 
     return {
         async write(name, items) {
-            const { outcomes, events } = await inTurn(store.lend, () => thread.run({ name, items, now: store.now }));
+            await started;
+            const { outcomes, events } = await store.lend(() => thread.run({ name, items, now: store.now }));
             store.deliver(events);
-            for (const outcome of outcomes) outcome.error &&= errorFrom(outcome.error);
+            for (const outcome of outcomes) if (outcome.error) outcome.error = errorFrom(outcome.error);
             return outcomes;
         },
-        close: () => inTurn(() => thread.run(null, { name: 'close' })).finally(() => thread.destroy()),
+        close: () => thread.run(null, { name: 'close' }).finally(() => thread.destroy()),
     };
 }

@@ -55,6 +55,7 @@ export async function createServer(settings, { clock, senders = createSenders(se
         },
         async close() {
             await Promise.all([app.close(), teltonika?.close(), jobs.stop()]);
+            await gateway.drain();
             await Promise.all([basemap.close(), writer.close()]);
             await Promise.all([store.close(), places.close()]);
         },

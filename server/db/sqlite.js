@@ -8,10 +8,26 @@ import { sqliteDialect } from './sqliteDialect.js';
 import { toBindable, upsertClause } from './upsert.js';
 
 const SPARE_SHARE = 0.05;
+const ROWS_A_RUN = 16;
 
-function insertInto(target) {
+/** Returns `(rows) => void`. Each run of a statement has its cost, so many rows go in a few at a time. */
+function bulkInsert(sqlite, target) {
     const { table, columns } = target;
-    return `insert into "${table}" ("${columns.join('","')}") values (${columns.map(() => '?')}) ${upsertClause(target)}`;
+    const [one, several] = [1, ROWS_A_RUN].map((count) => {
+        const values = Array(count).fill(`(${columns.map(() => '?')})`);
+        return sqlite.prepare(
+            `insert into "${table}" ("${columns.join('","')}") values ${values} ${upsertClause(target)}`,
+        );
+    });
+    return (rows) => {
+        for (let next = 0; next < rows.length;) {
+            const [statement, count] = rows.length - next >= ROWS_A_RUN ? [several, ROWS_A_RUN] : [one, 1];
+            const cells = [];
+            for (const end = next + count; next < end; next++)
+                for (const column of columns) cells.push(toBindable(rows[next][column]));
+            statement.run(...cells);
+        }
+    };
 }
 
 export async function openSqlite(file, deliver, { isGuest } = {}) {
@@ -23,18 +39,15 @@ export async function openSqlite(file, deliver, { isGuest } = {}) {
         'synchronous = FULL',
         'foreign_keys = ON',
         'cache_size = -48000',
+        // A statement that writes several rows keeps a journal of its own.
+        'temp_store = MEMORY',
         'wal_autocheckpoint = 2000',
     ]) {
         sqlite.pragma(pragma);
     }
-    const inserts = new LRUCache({ max: 100, memoMethod: (target) => sqlite.prepare(insertInto(target)) });
+    const inserts = new LRUCache({ max: 100, memoMethod: (target) => bulkInsert(sqlite, target) });
     const turn = { lentUntil: null };
     const db = new Kysely({ dialect: sqliteDialect(sqlite, turn) });
-    const inTurn = (work) =>
-        db.connection().execute(async () => {
-            await turn.lentUntil;
-            return work();
-        });
     const relay = createRelay(db, deliver);
     // A server that waits for the write lock tries again after about as long as it has waited so far.
     // So the command line leaves it free for longer than it held it.
@@ -48,16 +61,19 @@ export async function openSqlite(file, deliver, { isGuest } = {}) {
         asList: JSON.stringify,
         // One writer at a time holds the whole file.
         locking: (query) => query,
-        async putRows(run, target, rows) {
-            const statement = inserts.memo(target);
-            for (const row of rows) statement.run(...target.columns.map((column) => toBindable(row[column])));
-        },
-        /** SQLite would make a second writer poll for the lock, so this connection and another thread's take turns. */
+        putRows: async (run, target, rows) => inserts.memo(target)(rows),
+        /**
+         * SQLite would make a second writer poll for the lock, so this connection and another thread's take turns.
+         * A write that waits here holds the connection, and so goes before any further lending.
+         */
         async lend(work) {
-            const { done } = await inTurn(() => {
-                const done = work().finally(() => (turn.lentUntil = null));
-                turn.lentUntil = done.catch(() => {});
-                return { done };
+            const [done] = await db.connection().execute(async () => {
+                const working = work();
+                const until = Promise.allSettled([turn.lentUntil, working]).then(() => {
+                    if (turn.lentUntil === until) turn.lentUntil = null;
+                });
+                turn.lentUntil = until;
+                return [working];
             });
             return done;
         },
@@ -72,7 +88,7 @@ export async function openSqlite(file, deliver, { isGuest } = {}) {
             const canShrink = sqlite.pragma('auto_vacuum', { simple: true }) > 0;
             while (canShrink && !signal?.aborted && pages('freelist') > pages('page') * SPARE_SHARE) {
                 const startedAt = performance.now();
-                await inTurn(() => sqlite.exec('pragma incremental_vacuum(200)'));
+                await db.transaction().execute(async () => sqlite.exec('pragma incremental_vacuum(200)'));
                 await Promise.all([nextStep(), giveWay(performance.now() - startedAt)]);
             }
         },

@@ -7,6 +7,7 @@ import { forgetSetupSecret } from '../devices/registry.js';
 import { ingest } from '../ingest/ingest.js';
 import { claimLiveRequests, isLiveRequest } from '../live/liveSchedule.js';
 import { changeVehicles } from '../state/change.js';
+import { unpackJobs } from './pointColumns.js';
 
 const WORK = {
     async report(tx, vehicle, { serial, setupSecret, kindFrom, points, after }) {
@@ -49,7 +50,7 @@ async function commitJobs(store, jobs) {
 
 /** The writing that grows with the fleet. Each takes a list, and returns `{value}` or `{error}` for every item. */
 export const DEVICE_WRITES = {
-    jobs: commitJobs,
+    jobs: (store, packed) => commitJobs(store, unpackJobs(packed)),
     liveRequests: (store, vehicleIds) =>
         claimLiveRequests(store, vehicleIds).then(
             (requests) => requests.map((value) => ({ value })),

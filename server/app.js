@@ -9,7 +9,7 @@ import { answerError } from './http/errors.js';
 import { describeRoutes } from './http/openapi.js';
 import { tileRoutes } from './basemap/tileRoutes.js';
 import { webApp } from './http/webApp.js';
-import { noteNewcomer } from './newcomers.js';
+import { noteNewcomer } from './lulls.js';
 import { notFound, refuseFields } from './refusal.js';
 
 export const BODY_LIMIT = 1024 * 1024;

@@ -1,16 +1,15 @@
-import { givingWay } from './newcomers.js';
+import { nextLull } from './lulls.js';
 
 const CHUNK = 200;
 const waiting = [];
-const letDevicesConnect = givingWay(200);
 
 async function releaseOne() {
-    await letDevicesConnect();
+    await nextLull();
     waiting.shift()();
     if (waiting.length) setImmediate(releaseOne);
 }
 
-/** Long work waits for this before each step. A turn of the event loop takes one such step, however many are waiting. */
+/** Long work waits for this before each step. Each lull takes one such step, however many are waiting. */
 export const nextStep = () =>
     new Promise((resolve) => {
         if (waiting.push(resolve) === 1) setImmediate(releaseOne);

@@ -92,6 +92,7 @@ export function openPostgres(connectionString, deliver) {
                 ${sql.raw(upsertClause(target))}`.compile(db),
             );
         },
+        inTurn: (work) => work(),
         lend: (work) => work(),
         async beforeCommit(trx, events) {
             await sql`select pg_notify(${CHANNEL}, payload) from unnest(${toPayloads(events)}::text[]) as payload`.execute(

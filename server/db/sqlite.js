@@ -5,6 +5,7 @@ import { LRUCache } from 'lru-cache';
 import { nextStep } from '../chunks.js';
 import { createRelay } from './relay.js';
 import { sqliteDialect } from './sqliteDialect.js';
+import { createTurns } from './turns.js';
 import { toBindable, upsertClause } from './upsert.js';
 
 const SPARE_SHARE = 0.05;
@@ -46,8 +47,8 @@ export async function openSqlite(file, deliver, { isGuest } = {}) {
         sqlite.pragma(pragma);
     }
     const inserts = new LRUCache({ max: 100, memoMethod: (target) => bulkInsert(sqlite, target) });
-    const turn = { lentUntil: null };
-    const db = new Kysely({ dialect: sqliteDialect(sqlite, turn) });
+    const turns = createTurns((work) => db.connection().execute(work));
+    const db = new Kysely({ dialect: sqliteDialect(sqlite, turns) });
     const relay = createRelay(db, deliver);
     // A server that waits for the write lock tries again after about as long as it has waited so far.
     // So the command line leaves it free for longer than it held it.
@@ -62,21 +63,8 @@ export async function openSqlite(file, deliver, { isGuest } = {}) {
         // One writer at a time holds the whole file.
         locking: (query) => query,
         putRows: async (run, target, rows) => inserts.memo(target)(rows),
-        /**
-         * SQLite would make a second writer poll for the lock, so this connection and another thread's take turns.
-         * A write that waits here holds the connection, and so goes before any further lending.
-         */
-        async lend(work) {
-            const [done] = await db.connection().execute(async () => {
-                const working = work();
-                const until = Promise.allSettled([turn.lentUntil, working]).then(() => {
-                    if (turn.lentUntil === until) turn.lentUntil = null;
-                });
-                turn.lentUntil = until;
-                return [working];
-            });
-            return done;
-        },
+        inTurn: turns.take,
+        lend: turns.lend,
         beforeCommit: isGuest ? relay.send : () => {},
         afterCommit(events, heldMs) {
             deliver(events);

@@ -69,8 +69,8 @@ function withQuickRows(statement) {
     return { reader: true, readonly: statement.readonly, all: (parameters) => statement.all(parameters).map(toRow) };
 }
 
-/** While the promise `turn.lentUntil` is set, whatever writes waits for it. */
-export function sqliteDialect(sqlite, turn) {
+/** While the promise `turns.lentUntil` is set, whatever writes waits for it. */
+export function sqliteDialect(sqlite, turns) {
     const statements = new LRUCache({ max: 500, memoMethod: (text) => withQuickRows(sqlite.prepare(text)) });
     const database = {
         prepare(text) {
@@ -83,7 +83,7 @@ export function sqliteDialect(sqlite, turn) {
             return sqlite.inTransaction;
         },
         get lentUntil() {
-            return turn.lentUntil;
+            return turns.lentUntil;
         },
     };
     return Object.assign(new SqliteDialect({ database }), {

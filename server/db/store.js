@@ -36,7 +36,7 @@ export function storeOn(engine, { clock = Date.now, hooks = {} } = {}) {
     async function write(work) {
         const seal = seals.getStore();
         let announced, startedAt;
-        const result = await engine.db.transaction().execute(async (db) => {
+        async function transact(db) {
             startedAt = performance.now();
             const { tx, finish, release } = await beginWork(engine, db, clock(), hooks);
             try {
@@ -49,7 +49,8 @@ export function storeOn(engine, { clock = Date.now, hooks = {} } = {}) {
             } finally {
                 release();
             }
-        });
+        }
+        const result = await engine.inTurn(() => engine.db.transaction().execute(transact));
         await engine.afterCommit(announced, performance.now() - startedAt);
         return result;
     }

@@ -4,8 +4,8 @@ import { MAX_BATCH } from '#rules/points.js';
 import { sendingTooFast, tooBusy } from './overload.js';
 
 // Weights are points. Each job also counts for the request that carries it.
-const JOB_WEIGHT = 10;
-// A command may have to wait for the commits under way, so each takes only some 15 ms.
+const JOB_WEIGHT = 4;
+// A command may have to wait for the commits under way, so each takes at most some 30 ms.
 const PER_COMMIT = 1.2 * MAX_BATCH;
 // With this much waiting, a second commit is lined up behind the first, so that the writer is never idle.
 const WORTH_A_SECOND = PER_COMMIT / 4;
@@ -75,6 +75,8 @@ export function createBatcher(commit) {
 
     return {
         isBusyWith: (vehicleId) => lines.has(vehicleId) || committing.has(vehicleId),
+
+        vehiclesWaiting: () => lines.size,
 
         /** A device that has hung up may have left work behind. */
         async drain() {

@@ -14,7 +14,7 @@ import { createWaitingRoom } from './waiting.js';
 /** `write(name, input)` does one of `DEVICE_WRITES`. */
 export function createGateway(store, write) {
     const batcher = createBatcher((jobs) => write('jobs', packJobs(jobs)));
-    const strain = createStrain();
+    const strain = createStrain(batcher.vehiclesWaiting);
     const room = createWaitingRoom(store.events);
     const reporting = createReporting(store, batcher.enqueue);
     const { deviceBySerial } = reporting;

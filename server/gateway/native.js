@@ -27,7 +27,7 @@ export function deviceRoutes(app, { gateway, store }) {
             request.device = await authenticate(gateway, bearerOf(request));
         },
     });
-    const budget = uploadBudget();
+    const budget = uploadBudget(app);
     const upload = (description) => ({ ...route(description), ...budget });
 
     app.post('/reports', upload(DESCRIPTIONS.reports), ({ device, body }) => {

@@ -11,9 +11,9 @@ export const sendingTooFast = () => tryLater('This device is sending too fast', 
 export const tooBusy = () => tryLater('The server is busy', 503, 5);
 
 /** Route hooks that bound the bodies held in memory, from before they are read until they are answered. */
-export function uploadBudget() {
+export function uploadBudget(app) {
+    app.decorateRequest('heldBytes', 0);
     const heldBy = new Map();
-    const heldFor = new WeakMap();
     let heldInAll = 0;
 
     function add(request, bytes) {
@@ -21,7 +21,7 @@ export function uploadBudget() {
         const held = (heldBy.get(serial) ?? 0) + bytes;
         if (held === 0) heldBy.delete(serial);
         else heldBy.set(serial, held);
-        heldFor.set(request, (heldFor.get(request) ?? 0) + bytes);
+        request.heldBytes += bytes;
         heldInAll += bytes;
     }
 
@@ -36,8 +36,7 @@ export function uploadBudget() {
 
     function counted(request, payload) {
         const counter = new Transform({
-            transform: (chunk, encoding, done) =>
-                done(heldFor.has(request) ? admit(request, chunk.length) : null, chunk),
+            transform: (chunk, encoding, done) => done(request.heldBytes ? admit(request, chunk.length) : null, chunk),
         });
         // The body's reader hears of an error first; one that comes after it has finished must not be thrown.
         counter.on('error', () => {});
@@ -52,8 +51,7 @@ export function uploadBudget() {
             done(refusal, !refusal && request.headers['transfer-encoding'] ? counted(request, payload) : payload);
         },
         onSend(request, reply, payload, done) {
-            if (heldFor.has(request)) add(request, -heldFor.get(request));
-            heldFor.delete(request);
+            if (request.heldBytes) add(request, -request.heldBytes);
             done();
         },
     };

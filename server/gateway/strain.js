@@ -3,41 +3,45 @@ const SAMPLE_MS = 50;
 const LATE_MS = 100;
 // A fleet that reconnects or sets off together is a burst that passes, and is waited out.
 const PATIENCE_MS = 3000;
-const RELIEF_MS = 5000;
 // About as many as one turn of the event loop serves within `LATE_MS`.
 const REPORTS_A_SAMPLE = 200;
+// As many as the commits under way hold.
+const LONG_LINE = 500;
 
-export function createStrain(clock = () => performance.now()) {
-    let [sampledAt, behindMs, strainedUntil, reports] = [clock(), 0, 0, 0];
-    let isSampling = false;
+/** Either thread may fall behind: the main one's turns grow long, and before the other a line of vehicles forms. */
+export function createStrain(vehiclesWaiting, clock = () => performance.now()) {
+    let [sampledAt, behindMs, reports] = [clock(), 0, 0];
+    let [isSampling, isStrained] = [false, false];
+
+    const hasLongLine = () => vehiclesWaiting() > LONG_LINE;
 
     function sample() {
         const now = clock();
         const took = now - sampledAt;
-        const isLate = took >= SAMPLE_MS + LATE_MS && reports > REPORTS_A_SAMPLE;
-        // One quick turn among slow ones does not mean that the server has caught up.
+        // Refusing shortens the turns, so then only the reports that keep coming show that the load has not eased.
+        const isSlow = isStrained || took >= SAMPLE_MS + LATE_MS;
+        const isLate = hasLongLine() || (isSlow && reports > REPORTS_A_SAMPLE);
+        // One quick turn among slow ones does not mean that the server has caught up, nor one burst that it has not.
         behindMs = Math.min(PATIENCE_MS, Math.max(0, behindMs + (isLate ? took : -took)));
-        if (behindMs === PATIENCE_MS || (now < strainedUntil && reports > REPORTS_A_SAMPLE))
-            strainedUntil = now + RELIEF_MS;
-        isSampling = reports > 0;
+        isStrained = isStrained ? behindMs > 0 : behindMs === PATIENCE_MS;
+        isSampling = reports > 0 || isStrained;
         [sampledAt, reports] = [now, 0];
         if (isSampling) setTimeout(sample, SAMPLE_MS).unref();
     }
 
-    const isStrained = () => clock() < strainedUntil;
     function count() {
         reports += 1;
         if (!isSampling) sample();
     }
 
     return {
-        isStrained,
+        isStrained: () => isStrained,
         /** For a reply, which costs as much as a report and is never refused. */
         count,
         /** Counts a report, and says whether there is time for it. */
         admit() {
             count();
-            return reports <= REPORTS_A_SAMPLE || !isStrained();
+            return !isStrained || (reports <= REPORTS_A_SAMPLE && !hasLongLine());
         },
     };
 }

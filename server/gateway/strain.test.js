@@ -8,6 +8,29 @@ for (const [name, turns, admitted] of [
     ['a slow machine with few reports', [[20, 500, 100]], 100],
     ['a server past its ceiling', [[20, 400, 2000]], 200],
     [
+        'one that was past it, and now has only a burst each second',
+        [
+            [20, 400, 2000],
+            ...Array(5)
+                .fill([
+                    [19, 50, 75],
+                    [1, 50, 500],
+                ])
+                .flat(),
+        ],
+        500,
+    ],
+    ['a line that forms and clears', [[40, 50, 150, 2000]], 150],
+    ['a line that stays long', [[70, 50, 150, 2000]], 0],
+    [
+        'the same, as soon as it is short again',
+        [
+            [70, 50, 150, 2000],
+            [1, 50, 150, 100],
+        ],
+        150,
+    ],
+    [
         'one that has a quick turn now and then',
         Array(4)
             .fill([
@@ -29,9 +52,13 @@ for (const [name, turns, admitted] of [
 ]) {
     test(`${name} admits ${admitted} reports in its last turn`, (t) => {
         t.mock.timers.enable({ apis: ['setTimeout'] });
-        let [now, last] = [0, 0];
-        const strain = createStrain(() => now);
-        for (const [count, ms, reports] of turns) {
+        let [now, last, line] = [0, 0, 0];
+        const strain = createStrain(
+            () => line,
+            () => now,
+        );
+        for (const [count, ms, reports, waiting = 0] of turns) {
+            line = waiting;
             for (let turn = 0; turn < count; turn++) {
                 last = Array.from({ length: reports }, strain.admit).filter(Boolean).length;
                 now += ms;

@@ -1,12 +1,12 @@
 // A whole fleet's list is asked for by every screen that opens, and by all of them at once after a restart or an edit.
+import { Readable } from 'node:stream';
 import { nextStep } from '../chunks.js';
 
 const PIECE = 100;
-const [OPEN, COMMA, CLOSE] = [...'[,]'].map((sign) => Buffer.from(sign));
 
 /**
- * Returns `(ids) => bytes`, a JSON array of what `itemsJson(someIds)` lists. Callers that wait for the same piece share
- * one reading of it, which begins after all of them asked, so that none gets anything stale.
+ * Returns `(ids) => parts`, which written in order make one JSON array of what `itemsJson(someIds)` lists. Callers that
+ * wait for the same piece share its bytes. It is read after all of them asked, so that none gets anything stale.
  */
 export function sharedList(itemsJson) {
     const unread = new Map();
@@ -19,7 +19,7 @@ export function sharedList(itemsJson) {
 
     async function read({ key, ids }) {
         unread.delete(key);
-        return Buffer.from((await itemsJson(ids)).slice(1, -1));
+        return Buffer.from(`,${(await itemsJson(ids)).slice(1, -1)}`);
     }
 
     return async (ids) => {
@@ -28,8 +28,10 @@ export function sharedList(itemsJson) {
         for (const piece of pieces) {
             if (!piece.bytes && pieces.length > 1) await nextStep();
             const bytes = await (piece.bytes ??= read(piece));
-            if (bytes.length) parts.push(COMMA, bytes);
+            if (bytes.length > 1) parts.push(parts.length ? bytes : bytes.subarray(1));
         }
-        return Buffer.concat([OPEN, ...parts.slice(1), CLOSE]);
+        return ['[', ...parts, ']'];
     };
 }
+
+export const sendParts = (reply, parts) => reply.type('application/json').send(Readable.from(parts));

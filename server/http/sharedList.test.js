@@ -12,7 +12,7 @@ function source() {
         state.readings += 1;
         return JSON.stringify(ids.filter((id) => id < 100 || id >= 200).map((id) => ({ id, version: state.version })));
     });
-    return Object.assign(state, { list: async (ids) => JSON.parse(await list(ids)) });
+    return Object.assign(state, { list: async (ids) => JSON.parse((await list(ids)).join('')) });
 }
 
 test('callers at the same moment share one reading, and each gets only what it asked for', async () => {

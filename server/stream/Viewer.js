@@ -1,8 +1,8 @@
 import { eventFrame, mergeChange, STATUS_FRAMES } from './frames.js';
 
 const MOST_WAITING_BYTES = 16 * 1024 * 1024;
-// Some seconds of a busy fleet: enough to outlast a snapshot.
-const MOST_MISSED = 60;
+// Merging saves nothing until a busy fleet's vehicles report again, about this many frames later.
+const MOST_MISSED = 150;
 
 /**
  * One open event stream. After a short wait it gets the frames that it missed, which cost nothing more to send. In a
@@ -28,8 +28,8 @@ export class Viewer {
     }
 
     /** Changes that came while the snapshot was read follow it, so none is missed. */
-    begin(snapshot) {
-        if (snapshot && this.#output.writable) this.#output.write(snapshot);
+    begin(snapshotParts) {
+        if (this.#output.writable) for (const part of snapshotParts) this.#output.write(part);
         this.#isReady = true;
         this.#catchUp();
     }

@@ -1,9 +1,9 @@
 import { handleOf, toTables } from '#rules/tables.js';
 import { toWire } from '#rules/wire.js';
 
-/** `json` is text or bytes. */
-export const frameOf = (event, json) =>
-    Buffer.concat([`event: ${event}\ndata: `, json, '\n\n'].map((part) => Buffer.from(part)));
+/** An event whose JSON comes in parts. */
+export const frameParts = (event, parts) => [`event: ${event}\ndata: `, ...parts, '\n\n'];
+const frameOf = (event, json) => Buffer.from(frameParts(event, [json]).join(''));
 export const eventFrame = (event, data) => frameOf(event, JSON.stringify(toWire(data)));
 
 function toCompact(change) {

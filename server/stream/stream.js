@@ -8,7 +8,7 @@ import { sharedList } from '../http/sharedList.js';
 import { tryLater } from '../refusal.js';
 import { bearerOf } from '../secrets.js';
 import { getStatuses } from '../state/queries.js';
-import { frameOf } from './frames.js';
+import { frameParts } from './frames.js';
 import { Viewer } from './Viewer.js';
 import { createViewers } from './viewers.js';
 
@@ -28,7 +28,8 @@ function openOutput(request, reply) {
     });
     if (!isZipped) return reply.raw;
     const gzip = createGzip({
-        level: 4,
+        // Scripts' frames are four times the size, and are seldom on a phone's data plan.
+        level: request.query.compact ? 4 : 1,
         flush: constants.Z_SYNC_FLUSH,
         chunkSize: 128 * 1024,
         writableHighWaterMark: 1024 * 1024,
@@ -61,7 +62,7 @@ export function createStreams({ store, log }) {
         // Access may have ended between the request's own check and the viewer's joining.
         if (!isDeepStrictEqual((await userOfSession(store, bearerOf(request)))?.accounts, user.accounts))
             return viewer.close();
-        viewer.begin(format === 'plain' && frameOf('status', await snapshotOf(vehicleIds)));
+        viewer.begin(format === 'plain' ? frameParts('status', await snapshotOf(vehicleIds)) : []);
     }
 
     return async function openStream(request, reply) {

@@ -97,7 +97,7 @@ function stalledViewer(t) {
     };
     stalled.socket = new Writable({ highWaterMark: 1, write });
     stalled.viewer = new Viewer({ user: { accounts: [{ id: 'fleet' }] }, format: 'plain' }, stalled.socket);
-    stalled.viewer.begin('[]');
+    stalled.viewer.begin(['[]']);
     stalled.audience = new Audience('fleet');
     stalled.audience.viewers.add(stalled.viewer);
     return stalled;

@@ -43,7 +43,7 @@ export function createCommandWaits(store, { write, batcher, room, strain, device
         if (agenda?.deviceSerial !== serial) return { isUnlinked: true, againIn: UNLINKED_RECHECK_MS };
         const job = { kind: 'take', vehicleId, serial, limit, points: [] };
         const taken = (agenda.hasQueued && (await take(job, { isUrgent: expectsCommand, isWanted: mayTake }))) || [];
-        const mayAsk = !strain.isStrained();
+        const mayAsk = strain.hasRoomForLive();
         if (mayAsk && mayTake() && isLiveDue(agenda, store.now) && !(taken.length >= limit)) {
             const request = await liveRequests.load(vehicleId);
             if (request && !taken.some(({ type }) => type === 'locate')) taken.push(request);

@@ -35,7 +35,8 @@ export function createStrain(vehiclesWaiting, clock = () => performance.now()) {
     }
 
     return {
-        isStrained: () => isStrained,
+        /** Live's requests are the first load to go: a position that is not asked for comes 10 s later anyway. */
+        hasRoomForLive: () => !isStrained && !hasLongLine(),
         /** For a reply, which costs as much as a report and is never refused. */
         count,
         /** Counts a report, and says whether there is time for it. */

@@ -68,3 +68,9 @@ for (const [name, turns, admitted] of [
         assert.equal(last, admitted);
     });
 }
+
+test('Live gives way as soon as the line is long, before any report is refused', (t) => {
+    t.mock.timers.enable({ apis: ['setTimeout'] });
+    const [calm, crowded] = [100, 2000].map((line) => createStrain(() => line));
+    assert.deepEqual([calm.hasRoomForLive(), crowded.hasRoomForLive(), crowded.admit()], [true, false, true]);
+});

@@ -66,7 +66,7 @@ test('a large fleet’s first cards do not wait for the whole list, and nothing 
     await app.addVehicle(await app.signUp(), { nickname: 'A stranger’s' });
     expect(await user.get('/vehicles/first?limit=2')).toMatchObject([{ nickname: 'Van 1' }, { nickname: 'Van 2' }]);
     const ui = await app.open(user, 'about:blank', { serviceWorkers: 'block' });
-    let release = await holdReads(ui, '**/api/vehicles');
+    let release = await holdReads(ui, '**/api/vehicles?*');
     await ui.page.goto('/vehicles');
     await expect(ui.text('Van 2')).toBeVisible();
     await expect(ui.field('Filter by state')).toBeHidden();
@@ -74,7 +74,7 @@ test('a large fleet’s first cards do not wait for the whole list, and nothing 
     await expect(ui.field('Filter by state')).toContainText('30');
 
     await ui.page.waitForFunction(() => localStorage.fleet);
-    release = await holdReads(ui, '**/api/vehicles');
+    release = await holdReads(ui, '**/api/vehicles?*');
     await ui.page.goto((await app.addVehicle(user, { nickname: 'Not cached' })).path);
     await expect(ui.field('Loading')).toBeVisible();
     release();

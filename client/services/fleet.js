@@ -2,6 +2,7 @@
 // so that one vehicle's report redraws that vehicle alone.
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { create } from 'zustand';
+import { fromFleetTables } from '#rules/fleetTables.js';
 import { compareNames } from '#rules/names.js';
 import { UNKNOWN_STATUS } from '#rules/status.js';
 import { fromTables, handleOf } from '#rules/tables.js';
@@ -75,11 +76,17 @@ export const applyTables = (tables) => applyStatuses(fromTables(tables));
 
 export const noteStreamLost = () => streamed.clear();
 
-/** Keeps a list's statuses, and returns its vehicles by name. */
+const apart = ({ status, ...vehicle }) => ({ vehicle, status });
+
+/** Keeps the statuses of a list of `{vehicle, status}`, and returns its vehicles by name. */
 function takeIn(list) {
-    idOf = new Map(list.map(({ id }) => [handleOf(id), id]));
-    for (const { id, status } of list) setStatus(id, { ...status, ...streamed.get(handleOf(id)) });
-    return list.map(({ status, ...vehicle }) => vehicle).sort((a, b) => compareNames(a.nickname, b.nickname));
+    idOf = new Map();
+    for (const { vehicle, status } of list) {
+        const handle = handleOf(vehicle.id);
+        idOf.set(handle, vehicle.id);
+        setStatus(vehicle.id, streamed.has(handle) ? { ...status, ...streamed.get(handle) } : status);
+    }
+    return list.map(({ vehicle }) => vehicle).sort((a, b) => compareNames(a.nickname, b.nickname));
 }
 
 function setVehicles(list, more) {
@@ -93,8 +100,8 @@ function setVehicles(list, more) {
 export async function loadFleet() {
     const load = ++loads;
     try {
-        const list = await read('/vehicles');
-        if (load === loads) setVehicles(list, { isWhole: true });
+        const pieces = await read('/vehicles', { compact: true }, { responseType: 'json' });
+        if (load === loads) setVehicles(pieces.flatMap(fromFleetTables), { isWhole: true });
     } catch (error) {
         if (load === loads && useSession.getState().token) useFleet.setState({ error });
     }
@@ -107,20 +114,20 @@ export async function loadFirstVehicles() {
     if (!isWanted()) return;
     // The whole list reports any failure.
     const list = await read('/vehicles/first', { limit: SCREENFUL }).catch(() => []);
-    if (isWanted() && list.length === SCREENFUL) useFleet.setState({ first: takeIn(list) });
+    if (isWanted() && list.length === SCREENFUL) useFleet.setState({ first: takeIn(list.map(apart)) });
 }
 
 /** Shows a vehicle that was just saved, without waiting for the whole list. */
 export function putVehicle(saved) {
     const others = (useFleet.getState().vehicles ?? []).filter(({ id }) => id !== saved.id);
-    setVehicles([...others.map((vehicle) => ({ ...vehicle, status: statusOf(vehicle.id) })), saved]);
+    setVehicles([...others.map((vehicle) => ({ vehicle, status: {} })), apart(saved)]);
 }
 
 export async function restoreFleet() {
     const cached = await AsyncStorage.getItem(CACHE.key)
         .then(JSON.parse)
         .catch(() => null);
-    if (cached && !useFleet.getState().vehicles && useSession.getState().token) setVehicles(cached);
+    if (cached && !useFleet.getState().vehicles && useSession.getState().token) setVehicles(cached.map(apart));
 }
 
 onSessionEnd(() => {

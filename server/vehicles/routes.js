@@ -1,5 +1,5 @@
 import { createRequire } from 'node:module';
-import { fleetQuery } from '#rules/schemas/queries.js';
+import { fleetQuery, vehiclesQuery } from '#rules/schemas/queries.js';
 import { newVehicleSchema, vehicleEditSchema } from '#rules/schemas/vehicles.js';
 import { MINUTE } from '#rules/time.js';
 import { requireOwn } from '../accounts/limits.js';
@@ -9,6 +9,7 @@ import { sendList } from '../http/longList.js';
 import { refuseFields } from '../refusal.js';
 import { changeVehicle } from '../state/change.js';
 import { getVehicle, getVehicles } from '../state/queries.js';
+import { compactList } from './compactList.js';
 import { firstByName } from './firstByName.js';
 import { vehicleImportRoute } from './import.js';
 import { linkVehicles, unlinkVehicle } from './linking.js';
@@ -34,9 +35,12 @@ export function vehicleRoutes(api, { store }) {
     api.get('/catalog', { needs: 'self' }, () => CATALOG);
     api.get('/time-zones', { needs: 'self' }, () => ['UTC', ...Intl.supportedValuesOf('timeZone')]);
 
-    api.get('/vehicles', { needs: 'see', across: true, schema: { querystring: fleetQuery } }, async (request, reply) =>
-        sendList(reply, await request.vehicleIds(request.query), (ids) => getVehicles(store, ids)),
-    );
+    const listing = { needs: 'see', across: true, schema: { querystring: vehiclesQuery } };
+    api.get('/vehicles', listing, async (request, reply) => {
+        const ids = await request.vehicleIds(request.query);
+        if (request.query.compact) return reply.type('application/json').send(await compactList(store, ids));
+        return sendList(reply, ids, (some) => getVehicles(store, some));
+    });
     api.get(
         '/vehicles/first',
         { needs: 'see', across: true, schema: { summary: 'The first vehicles by name', querystring: firstQuery } },

@@ -7,6 +7,7 @@ import ManagersOnly from '@/components/ManagersOnly';
 import TaskButton from '@/components/TaskButton';
 import { useForm } from '@/hooks/useForm';
 import { useMay } from '@/hooks/useMay';
+import { useResource } from '@/hooks/useResource';
 import { perform } from '@/services/actions';
 import { loadFleet, putVehicle } from '@/services/fleet';
 import { goBack, openTab } from '@/utils/navigation';
@@ -24,6 +25,7 @@ export default function EditVehicleScreen({ vehicle }) {
             goBack(path);
         },
     });
+    const deviceSerial = useResource(path).data?.deviceSerial;
     if (!useMay('manage', vehicle)) return <ManagersOnly title="Edit vehicle" parent={path} />;
 
     async function remove() {
@@ -43,7 +45,7 @@ export default function EditVehicleScreen({ vehicle }) {
     return (
         <FormScreen
             title="Edit vehicle"
-            note={`Device ${vehicle.deviceSerial}`}
+            note={deviceSerial && `Device ${deviceSerial}`}
             parent={path}
             form={form}
             action="Save vehicle"

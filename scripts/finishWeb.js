@@ -1,11 +1,13 @@
-// What the exported web app still needs: small fonts, the service worker's list, and compressed copies.
+// What the exported web app still needs: small fonts, its scripts in order, the service worker's list, and compressed copies.
 import { readdirSync, readFileSync, writeFileSync } from 'node:fs';
 import { join, sep } from 'node:path';
 import { promisify } from 'node:util';
 import { brotliCompress, gzipSync } from 'node:zlib';
 import { appSources, DIST } from './setup.js';
 import { cutFonts } from './webFonts.js';
+import { COMPILE_AHEAD, orderScripts } from './webScripts.js';
 
+const PAGE = join(DIST, 'index.html');
 const KEPT_OFFLINE = /^\/(_expo\/.*\.(js|css)|index\.html|.*\.woff2)$/;
 
 const builtPaths = () => readdirSync(DIST, { recursive: true }).map((name) => `/${name.split(sep).join('/')}`);
@@ -23,12 +25,12 @@ const source = appSources()
     .map((file) => readFileSync(file, 'utf8'))
     .join('');
 const css = await cutFonts(DIST, builtPaths(), source);
-// expo-font loads no family that the element with this id already names.
-rewrite(join(DIST, 'index.html'), (page) =>
-    page.replace('</head>', `<style id="expo-generated-fonts">${css}</style></head>`),
-);
-
 const paths = builtPaths();
+const { page, early } = orderScripts(readFileSync(PAGE, 'utf8'), paths);
+// expo-font loads no family that the element with this id already names.
+writeFileSync(PAGE, page.replace('</head>', `<style id="expo-generated-fonts">${css}</style></head>`));
+for (const path of early) rewrite(join(DIST, path), (script) => COMPILE_AHEAD + script);
+
 const large = paths.filter((path) => /^\/(_expo|assets)\/.*\.(js|ttf)$/.test(path));
 await Promise.all(large.map((path) => compress(join(DIST, path))));
 const kept = paths.filter((path) => KEPT_OFFLINE.test(path));

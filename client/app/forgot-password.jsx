@@ -1,1 +1,3 @@
-export { default } from '@/features/auth/components/ForgotPasswordScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('ForgotPasswordScreen');

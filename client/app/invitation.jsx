@@ -1,1 +1,3 @@
-export { default } from '@/features/people/components/InvitationScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('InvitationScreen');

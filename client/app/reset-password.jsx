@@ -1,1 +1,3 @@
-export { default } from '@/features/auth/components/ResetPasswordScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('ResetPasswordScreen');

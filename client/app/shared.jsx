@@ -1,1 +1,3 @@
-export { default } from '@/features/links/components/SharedScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('SharedScreen');

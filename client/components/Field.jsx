@@ -1,10 +1,14 @@
 import { useState } from 'react';
 import { TextInput } from 'react-native';
 import { colors } from '@/constants/theme';
-import { withDecimalPoint } from '@/utils/typedUnits';
+import { deviceLocale } from '@/utils/dates';
 import FieldFrame from './FieldFrame';
 import InputBox, { inputText } from './InputBox';
 import Label from './Label';
+
+/** Where a comma marks decimals, an iPhone's keypad has no point, so a comma that was just typed becomes one. */
+const withDecimalPoint = (typed) =>
+    typed.endsWith(',') && (1.5).toLocaleString(deviceLocale()).includes(',') ? `${typed.slice(0, -1)}.` : typed;
 
 export default function Field({
     label,

@@ -24,6 +24,11 @@
             #root {
                 display: flex;
             }
+            .opening {
+                margin: auto;
+                color: #b3b3bd;
+                font: 14px system-ui;
+            }
             * {
                 scrollbar-width: thin;
             }
@@ -31,6 +36,6 @@
     </head>
     <body>
         <noscript>Vehicle Remote Start needs JavaScript.</noscript>
-        <div id="root"></div>
+        <div id="root"><p class="opening">Opening Vehicle Remote Start…</p></div>
     </body>
 </html>

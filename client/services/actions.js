@@ -1,10 +1,10 @@
 // Changes that a user asks for. None is lost silently, none is resent by itself, and none can be done twice.
-import { getRandomBytes } from 'expo-crypto';
 import { COMMAND_TIMEOUT } from '#rules/commands.js';
 import { toIso } from '#rules/time.js';
 import { request } from './api';
 import { confirm, showToast } from './overlays';
 import { reload } from './queries';
+import { getRandomBytes } from './random';
 import { serverNow } from './serverClock';
 import { awaitWord, findOutcome, forget, keyOfSame, leftWaiting, remember } from './unanswered';
 

@@ -15,7 +15,7 @@ import { loadUser } from './user';
 
 const GATHER = 300;
 
-export const loadConfig = () =>
+const loadConfig = () =>
     read('/config').then(
         (config) => useSession.setState({ config }),
         () => {},
@@ -81,17 +81,20 @@ function startSync(token) {
     return () => [...stops, stream.close, stopNetwork, () => foreground.remove()].forEach((stop) => stop());
 }
 
-/** Keeps in step whenever someone is signed in. */
+const DECIDING = ['isRestored', 'token', 'chosenServerUrl'];
+
+/** Keeps in step with the server's settings, and with the rest whenever someone is signed in. */
 export function followSession() {
-    let stop = null;
-    function restart({ token }) {
+    let [followed, stop] = [{}, null];
+    function follow() {
+        const session = useSession.getState();
+        if (!session.isRestored || DECIDING.every((field) => session[field] === followed[field])) return;
+        followed = session;
         stop?.();
-        stop = token ? startSync(token) : null;
+        stop = session.token ? startSync(session.token) : null;
+        loadConfig();
     }
-    restart(useSession.getState());
-    useSession.subscribe((session, before) => {
-        // After the other listeners, which drop the last user's data.
-        if (session.token !== before.token || session.chosenServerUrl !== before.chosenServerUrl)
-            queueMicrotask(() => restart(useSession.getState()));
-    });
+    follow();
+    // After the other listeners, which drop the last user's data.
+    useSession.subscribe(() => queueMicrotask(follow));
 }

@@ -1,10 +1,5 @@
 import { parseNumber } from '#rules/schemas/fields.js';
 import { fromKm, toKm } from '#rules/units.js';
-import { deviceLocale } from './dates';
-
-/** Where a comma marks decimals, an iPhone's keypad has no point, so a comma that was just typed becomes one. */
-export const withDecimalPoint = (typed) =>
-    typed.endsWith(',') && (1.5).toLocaleString(deviceLocale()).includes(',') ? `${typed.slice(0, -1)}.` : typed;
 
 /** What a user typed in their own unit, as kilometres. Anything that is no number is left for the schema to refuse. */
 export function typedKm(typed, units) {

@@ -1,1 +1,3 @@
-export { default } from '@/features/day/components/FleetDayScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('FleetDayScreen');

@@ -1,1 +1,3 @@
-export { default } from '@/features/groups/components/GroupsScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('GroupsScreen');

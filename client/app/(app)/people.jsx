@@ -1,1 +1,3 @@
-export { default } from '@/features/people/components/PeopleScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('PeopleScreen');

@@ -1,1 +1,3 @@
-export { default } from '@/features/service/components/FleetServiceScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('FleetServiceScreen');

@@ -1,8 +1,8 @@
-import { use, useEffect, useEffectEvent, useImperativeHandle, useRef, useState } from 'react';
+import { useEffect, useEffectEvent, useImperativeHandle, useRef, useState } from 'react';
 import { lonNear } from '#rules/geo.js';
 import { colors } from '@/constants/theme';
 import './leaflet.css';
-import { L, loadLeaflet, MapContext } from './leafletLibrary';
+import { L, MapContext } from './leafletLibrary';
 import { listenForPresses } from './leafletPresses';
 import { ZOOM } from './tiles';
 
@@ -37,7 +37,6 @@ export default function LeafletCanvas({
     isInForm,
     children,
 }) {
-    use(loadLeaflet());
     const element = useRef(null);
     const zooming = useRef(null);
     const [drawn, setDrawn] = useState(null);

@@ -1,17 +1,23 @@
 // The map as Leaflet draws it. drawing.jsx gives phones the same four components with the same props.
-import { Suspense, useContext, useEffect, useLayoutEffect, useMemo, useState } from 'react';
+import { useContext, useEffect, useLayoutEffect, useMemo, useState } from 'react';
 import { createPortal } from 'react-dom';
+import { StyleSheet, View } from 'react-native';
 import { lonNear } from '#rules/geo.js';
+import Loaded from '../Loaded';
 import LeafletCanvas from './LeafletCanvas';
-import { L, MapContext } from './leafletLibrary';
+import { L, leafletScript, MapContext } from './leafletLibrary';
 import PinName from './PinName';
 import { GLIDE_MS, PIN_SIDE } from './tiles';
 
 export function MapCanvas(props) {
+    const script = leafletScript.useScript();
+    if (script.data) return <LeafletCanvas {...props} />;
     return (
-        <Suspense>
-            <LeafletCanvas {...props} />
-        </Suspense>
+        script.error && (
+            <View style={styles.failure}>
+                <Loaded query={script} />
+            </View>
+        )
     );
 }
 
@@ -120,3 +126,7 @@ export function MapCircle({ lat, lon, radiusM, color }) {
     useLayoutEffect(() => void circle.setStyle({ color }), [circle, color]);
     return null;
 }
+
+const styles = StyleSheet.create({
+    failure: { flex: 1, justifyContent: 'center' },
+});

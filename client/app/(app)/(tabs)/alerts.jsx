@@ -1,1 +1,3 @@
-export { default } from '@/features/alerts/components/InboxScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('InboxScreen');

@@ -1,6 +1,8 @@
 import LenderOnly from '@/features/lending/components/LenderOnly';
-import PortfolioScreen from '@/features/lending/components/PortfolioScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('PortfolioScreen');
 
 export default function Route() {
-    return <LenderOnly screen={PortfolioScreen} />;
+    return <LenderOnly screen={Screen} />;
 }

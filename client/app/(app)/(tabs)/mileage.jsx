@@ -1,1 +1,3 @@
-export { default } from '@/features/mileage/components/MileageScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('MileageScreen');

@@ -1,1 +1,3 @@
-export { default } from '@/features/settings/components/SettingsScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('SettingsScreen');

@@ -1,1 +1,3 @@
-export { default } from '@/features/landmarks/components/LandmarksScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('LandmarksScreen');

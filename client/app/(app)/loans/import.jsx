@@ -1,6 +1,8 @@
-import ImportLoansScreen from '@/features/lending/components/ImportLoansScreen';
 import LenderOnly from '@/features/lending/components/LenderOnly';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('ImportLoansScreen');
 
 export default function Route() {
-    return <LenderOnly screen={ImportLoansScreen} />;
+    return <LenderOnly screen={Screen} />;
 }

@@ -1,6 +1,8 @@
 import LenderOnly from '@/features/lending/components/LenderOnly';
-import NewLoanScreen from '@/features/lending/components/NewLoanScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('NewLoanScreen');
 
 export default function Route() {
-    return <LenderOnly screen={NewLoanScreen} />;
+    return <LenderOnly screen={Screen} />;
 }

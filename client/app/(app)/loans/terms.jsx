@@ -1,6 +1,8 @@
 import LenderOnly from '@/features/lending/components/LenderOnly';
-import TermsScreen from '@/features/lending/components/TermsScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('TermsScreen');
 
 export default function Route() {
-    return <LenderOnly screen={TermsScreen} />;
+    return <LenderOnly screen={Screen} />;
 }

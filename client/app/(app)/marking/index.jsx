@@ -1,1 +1,3 @@
-export { default } from '@/features/marking/components/QueueScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('QueueScreen');

@@ -1,1 +1,3 @@
-export { default } from '@/features/service/components/ImportRecordsScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('ImportRecordsScreen');

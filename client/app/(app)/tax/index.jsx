@@ -1,1 +1,3 @@
-export { default } from '@/features/tax/components/TaxScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('TaxScreen');

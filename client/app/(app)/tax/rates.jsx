@@ -1,1 +1,3 @@
-export { default } from '@/features/tax/components/RatesScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('RatesScreen');

@@ -1,1 +1,3 @@
-export { default } from '@/features/trips/components/TripScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('TripScreen');

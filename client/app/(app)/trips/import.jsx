@@ -1,1 +1,3 @@
-export { default } from '@/features/imports/components/ImportTripsScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('ImportTripsScreen');

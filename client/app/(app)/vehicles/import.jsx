@@ -1,1 +1,3 @@
-export { default } from '@/features/vehicles/components/ImportScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('ImportVehiclesScreen');

@@ -1,1 +1,3 @@
-export { default } from '@/features/vehicles/components/AddVehicleScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('AddVehicleScreen');

@@ -1,8 +1,8 @@
 // Push with no vendor: messages come over the server's own event stream, so they reach an open app only.
-import { getRandomBytes } from 'expo-crypto';
 import { AppState } from 'react-native';
 import { onEvent } from '@/services/events';
 import { showToast } from '@/services/overlays';
+import { getRandomBytes } from '@/services/random';
 
 // Absent on phones and on pages that are not secure, where the banner is all there is.
 const system = globalThis.Notification;

@@ -14,7 +14,8 @@ import { perform } from '@/services/actions';
 import { statusOf } from '@/services/fleet';
 import { useUnits } from '@/services/session';
 import { goBack } from '@/utils/navigation';
-import { RADIUS_UNITS, radiusAsTyped, typedRadius } from '../utils/radius';
+import { RADIUS_UNITS, radiusAsTyped } from '../utils/radius';
+import { typedRadius } from '../utils/typedRadius';
 import CircleFields from './CircleFields';
 
 const USUAL = { name: '', onEnter: true, onExit: true, channels: DEFAULT_CHANNELS };

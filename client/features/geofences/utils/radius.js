@@ -1,8 +1,7 @@
 // A radius is stored in whole metres, and typed in metres or, by those who count in miles, in feet.
-import { parseNumber } from '#rules/schemas/fields.js';
 import { formatDistance, formatNumber } from '#rules/units.js';
 
-const METRES_PER_FOOT = 0.3048;
+export const METRES_PER_FOOT = 0.3048;
 
 export const RADIUS_UNITS = {
     km: {
@@ -30,12 +29,6 @@ export const RADIUS_UNITS = {
 // To the nearest ten feet, so that 500 ft reads back as it was typed.
 export const radiusAsTyped = (metres, units) =>
     String(units === 'mi' ? Math.round(metres / METRES_PER_FOOT / 10) * 10 : metres);
-
-/** Anything that is no number is left for the schema to refuse. */
-export function typedRadius(typed, units) {
-    const number = parseNumber(typed);
-    return units === 'mi' && Number.isFinite(number) ? Math.round(number * METRES_PER_FOOT) : typed;
-}
 
 export const formatRadius = (metres, units) =>
     metres < 1000

@@ -17,7 +17,6 @@ import { keepAppOffline } from '@/services/offlineCopy';
 import { queries } from '@/services/queries';
 import { keepRevoking } from '@/services/revoking';
 import { useSession } from '@/services/session';
-import { loadConfig } from '@/services/sync';
 import '../services/headStart';
 
 const FACES = {
@@ -31,16 +30,15 @@ const IS_WEB = Platform.OS === 'web';
 
 export default function AppRoot() {
     const [hasFonts, fontError] = useFonts(FACES);
-    const { isRestored, token, config, chosenServerUrl } = useSession();
+    const { isRestored, token, config } = useSession();
 
     useEffect(() => {
         const { width, height } = Dimensions.get('screen');
         if (!IS_WEB && Math.min(width, height) < size.wideFrom) lockAsync(OrientationLock.PORTRAIT_UP);
     }, []);
     useEffect(() => {
-        if (isRestored) loadConfig();
         if (token) keepAppOffline();
-    }, [isRestored, chosenServerUrl, token]);
+    }, [token]);
     useEffect(() => keepRevoking(), []);
     useEffect(() => void startCrashReports(config?.sentryDsn), [config?.sentryDsn]);
 

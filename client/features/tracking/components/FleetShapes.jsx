@@ -4,6 +4,7 @@ import { layOut } from '@/components/map/layout';
 import MapDot from '@/components/map/MapDot';
 import { metresPerPoint } from '@/components/map/projection';
 import { colors } from '@/constants/theme';
+import { later } from '@/features/shell/services/later';
 import { statusOf, useFleet } from '@/services/fleet';
 import { serverNow } from '@/services/serverClock';
 import { fixAge } from '@/utils/vehicleText';
@@ -13,8 +14,9 @@ import { buildScene } from '../utils/scene';
 import ClusterPin from './ClusterPin';
 import FenceCircles from './FenceCircles';
 import LandmarkPin from './LandmarkPin';
-import PastTrails from './PastTrails';
 import VehiclePin from './VehiclePin';
+
+const PastTrails = later('PastTrails', { isPart: true });
 
 // Among more markers than this, a cluster's ring alone shows its states.
 const MOST_CAPTIONED = 40;

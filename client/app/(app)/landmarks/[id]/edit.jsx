@@ -1,6 +1,8 @@
-import LandmarkForm from '@/features/landmarks/components/LandmarkForm';
 import LandmarkGate from '@/features/landmarks/components/LandmarkGate';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('LandmarkForm');
 
 export default function Route() {
-    return <LandmarkGate screen={LandmarkForm} />;
+    return <LandmarkGate screen={Screen} />;
 }

@@ -1,6 +1,8 @@
 import LandmarkGate from '@/features/landmarks/components/LandmarkGate';
-import VisitsScreen from '@/features/landmarks/components/VisitsScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('VisitsScreen');
 
 export default function Route() {
-    return <LandmarkGate screen={VisitsScreen} />;
+    return <LandmarkGate screen={Screen} />;
 }

@@ -1,6 +1,8 @@
 import LenderOnly from '@/features/lending/components/LenderOnly';
-import EditLoanScreen from '@/features/lending/components/EditLoanScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('EditLoanScreen');
 
 export default function Route() {
-    return <LenderOnly screen={EditLoanScreen} />;
+    return <LenderOnly screen={Screen} />;
 }

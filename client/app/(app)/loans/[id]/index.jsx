@@ -1,6 +1,8 @@
 import LenderOnly from '@/features/lending/components/LenderOnly';
-import LoanScreen from '@/features/lending/components/LoanScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('LoanScreen');
 
 export default function Route() {
-    return <LenderOnly screen={LoanScreen} />;
+    return <LenderOnly screen={Screen} />;
 }

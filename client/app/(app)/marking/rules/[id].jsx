@@ -1,1 +1,3 @@
-export { default } from '@/features/marking/components/RuleScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('MarkingRuleScreen');

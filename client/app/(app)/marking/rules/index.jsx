@@ -1,1 +1,3 @@
-export { default } from '@/features/marking/components/RulesScreen';
+import { later } from '@/features/shell/services/later';
+
+export default later('MarkingRulesScreen');

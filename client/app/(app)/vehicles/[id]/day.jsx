@@ -1,6 +1,8 @@
 import VehicleGate from '@/components/VehicleGate';
-import DayScreen from '@/features/day/components/DayScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('DayScreen');
 
 export default function Route() {
-    return <VehicleGate screen={DayScreen} />;
+    return <VehicleGate screen={Screen} />;
 }

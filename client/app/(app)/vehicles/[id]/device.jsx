@@ -1,6 +1,8 @@
 import VehicleGate from '@/components/VehicleGate';
-import DeviceScreen from '@/features/devices/components/DeviceScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('DeviceScreen');
 
 export default function Route() {
-    return <VehicleGate screen={DeviceScreen} />;
+    return <VehicleGate screen={Screen} />;
 }

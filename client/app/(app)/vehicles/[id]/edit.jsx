@@ -1,6 +1,8 @@
 import VehicleGate from '@/components/VehicleGate';
-import EditVehicleScreen from '@/features/vehicles/components/EditVehicleScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('EditVehicleScreen');
 
 export default function Route() {
-    return <VehicleGate screen={EditVehicleScreen} />;
+    return <VehicleGate screen={Screen} />;
 }

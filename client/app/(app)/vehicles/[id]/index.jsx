@@ -1,6 +1,8 @@
 import VehicleGate from '@/components/VehicleGate';
-import DashboardScreen from '@/features/dashboard/components/DashboardScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('DashboardScreen');
 
 export default function Route() {
-    return <VehicleGate screen={DashboardScreen} />;
+    return <VehicleGate screen={Screen} />;
 }

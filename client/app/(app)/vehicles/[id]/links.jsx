@@ -1,6 +1,8 @@
 import VehicleGate from '@/components/VehicleGate';
-import LinksScreen from '@/features/links/components/LinksScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('LinksScreen');
 
 export default function Route() {
-    return <VehicleGate screen={LinksScreen} />;
+    return <VehicleGate screen={Screen} />;
 }

@@ -1,6 +1,8 @@
 import VehicleGate from '@/components/VehicleGate';
-import PhoneSetupScreen from '@/features/devices/components/PhoneSetupScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('PhoneSetupScreen');
 
 export default function Route() {
-    return <VehicleGate screen={PhoneSetupScreen} />;
+    return <VehicleGate screen={Screen} />;
 }

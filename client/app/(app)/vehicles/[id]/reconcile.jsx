@@ -1,6 +1,8 @@
 import VehicleGate from '@/components/VehicleGate';
-import ReconcileScreen from '@/features/mileage/components/ReconcileScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('ReconcileScreen');
 
 export default function Route() {
-    return <VehicleGate screen={ReconcileScreen} />;
+    return <VehicleGate screen={Screen} />;
 }

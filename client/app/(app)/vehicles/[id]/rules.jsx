@@ -1,6 +1,8 @@
 import VehicleGate from '@/components/VehicleGate';
-import RulesScreen from '@/features/alerts/components/RulesScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('AlertRulesScreen');
 
 export default function Route() {
-    return <VehicleGate screen={RulesScreen} />;
+    return <VehicleGate screen={Screen} />;
 }

@@ -1,6 +1,8 @@
 import VehicleGate from '@/components/VehicleGate';
-import ServiceScreen from '@/features/service/components/ServiceScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('ServiceScreen');
 
 export default function Route() {
-    return <VehicleGate screen={ServiceScreen} />;
+    return <VehicleGate screen={Screen} />;
 }

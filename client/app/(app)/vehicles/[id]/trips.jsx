@@ -1,6 +1,8 @@
 import VehicleGate from '@/components/VehicleGate';
-import TripsScreen from '@/features/trips/components/TripsScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('TripsScreen');
 
 export default function Route() {
-    return <VehicleGate screen={TripsScreen} />;
+    return <VehicleGate screen={Screen} />;
 }

@@ -1,6 +1,8 @@
 import VehicleGate from '@/components/VehicleGate';
-import GeofenceScreen from '@/features/geofences/components/GeofenceScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('GeofenceScreen');
 
 export default function Route() {
-    return <VehicleGate screen={GeofenceScreen} />;
+    return <VehicleGate screen={Screen} />;
 }

@@ -1,6 +1,8 @@
 import VehicleGate from '@/components/VehicleGate';
-import GeofencesScreen from '@/features/geofences/components/GeofencesScreen';
+import { later } from '@/features/shell/services/later';
+
+const Screen = later('GeofencesScreen');
 
 export default function Route() {
-    return <VehicleGate screen={GeofencesScreen} />;
+    return <VehicleGate screen={Screen} />;
 }

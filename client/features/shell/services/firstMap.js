@@ -1,1 +1,0 @@
-// A phone has its map installed.

@@ -1,3 +1,0 @@
-import { loadLeaflet } from '@/components/map/leafletLibrary';
-
-if (/^\/(map|shared)\b/.test(location.pathname)) loadLeaflet();

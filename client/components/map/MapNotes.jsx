@@ -1,4 +1,4 @@
-import { StyleSheet, View } from 'react-native';
+import { Platform, StyleSheet, View } from 'react-native';
 import { colors, radius, size, space } from '@/constants/theme';
 import { useUnits } from '@/services/session';
 import Column from '../Column';
@@ -7,11 +7,14 @@ import Row from '../Row';
 import { scaleOf } from './scale';
 import { hasStreetsIn, ZOOM } from './tiles';
 
+// A phone's map shows its provider's logo in this corner.
+const PROVIDER_LOGO = Platform.OS === 'web' ? 0 : 32;
+
 /** The scale bar and the credits, at the foot of a map. */
 export default function MapNotes({ tiles, view, bottom }) {
     const { text, width } = scaleOf(view, useUnits());
     return (
-        <Column gap={2} style={[styles.notes, { bottom: bottom + space.tight }]}>
+        <Column gap={2} style={[styles.notes, { bottom: Math.max(bottom, PROVIDER_LOGO) + space.tight }]}>
             {view.zoom > ZOOM.town && !hasStreetsIn(tiles, view) && (
                 <Label kind="caption" style={styles.note}>
                     This server has no street map for this area

@@ -21,10 +21,15 @@ export default function MapStage({ renderMap, controls, card, children }) {
     const [cardHeight, measureCard] = useHeight();
     const isRoomy = width >= ROOMY_FROM;
     const [top, foot] = [insets.top + space.gap, barSpace + (isWide ? 0 : size.drawerHandle)];
-    const cover = { top: top + controlsHeight, bottom: foot + (card && !isRoomy ? cardHeight + space.small : 0) };
+    // A phone's map ends at the drawer, which would hide its provider's logo.
+    const belowMap = isWide ? 0 : foot;
+    const cover = {
+        top: top + controlsHeight,
+        bottom: foot - belowMap + (card && !isRoomy ? cardHeight + space.small : 0),
+    };
     return (
         <View style={styles.stage} onLayout={measureWidth}>
-            {renderMap(cover)}
+            <View style={[styles.stage, { marginBottom: belowMap }]}>{renderMap(cover)}</View>
             <View
                 style={[styles.card, isRoomy ? styles.inCorner : [styles.across, { bottom: foot + space.small }]]}
                 onLayout={measureCard}

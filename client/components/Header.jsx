@@ -5,6 +5,8 @@ import Column from './Column';
 import Label from './Label';
 import Row from './Row';
 
+const LONG_TITLE = 24;
+
 /** A tab has a small line over a large title. A screen with a `parent` has a way back, and the small line beneath. */
 export default function Header({ title, note, parent, actions }) {
     return (
@@ -16,11 +18,15 @@ export default function Header({ title, note, parent, actions }) {
                         {note}
                     </Label>
                 ) : null}
-                <Label kind={parent ? 'title' : 'hero'} lines={2}>
+                <Label
+                    kind={parent ? (title?.length > LONG_TITLE ? 'heading' : 'title') : 'hero'}
+                    lines={3}
+                    aria-level={1}
+                >
                     {title}
                 </Label>
                 {note && parent ? (
-                    <Label kind="caption" dim lines={1}>
+                    <Label kind="caption" dim lines={3}>
                         {note}
                     </Label>
                 ) : null}

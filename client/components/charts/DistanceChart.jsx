@@ -38,7 +38,7 @@ export default function DistanceChart({ rows }) {
     const parts = rows.some((row) => row.businessKm + row.personalKm + row.commuteKm > 0) ? PARTS : WHOLE;
     const slot = width / rows.length;
     const barWidth = Math.min(44, slot * 0.72);
-    const heightOf = (km) => Math.max(0, (km / (tallest.distanceKm || 1)) * HEIGHT);
+    const heightOf = (km) => Math.max(0, (km / tallest.distanceKm) * HEIGHT);
     const point = ({ nativeEvent }) => setPointed(Math.floor(nativeEvent.offsetX / slot));
     const describe = (row) => `${nameOf(row)}: ${formatDistance(row.distanceKm, units)}`;
 
@@ -60,6 +60,7 @@ export default function DistanceChart({ rows }) {
         ];
     }
 
+    if (tallest.distanceKm === 0) return <Label dim>Nothing was driven in this time.</Label>;
     return (
         <Column gap={space.small}>
             <Label kind="control">{`${describe(shown)}${rows[pointed] ? '' : ', the most'}`}</Label>

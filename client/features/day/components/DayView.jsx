@@ -55,9 +55,10 @@ export default function DayView({ head, query, vehicle, date, initialAt }) {
             <View style={styles.sideBySide}>
                 <SidePanel>
                     {head}
-                    {timeline}
+                    {parts.length > 0 && timeline}
                 </SidePanel>
-                <View style={styles.fill}>
+                <View style={styles.stage}>
+                    {parts.length === 0 && timeline}
                     {mapIn({ style: styles.fill, cover: player ? UNDER_PLAYER : undefined })}
                     {player && <MapPanel style={styles.overMap}>{player}</MapPanel>}
                 </View>
@@ -75,6 +76,7 @@ export default function DayView({ head, query, vehicle, date, initialAt }) {
 
 const styles = StyleSheet.create({
     fill: { flex: 1 },
+    stage: { flex: 1, justifyContent: 'center' },
     sideBySide: { flex: 1, flexDirection: 'row' },
     overMap: { position: 'absolute', left: space.gap, right: space.gap, bottom: space.gap, paddingTop: space.gap - 2 },
     underMap: { paddingHorizontal: space.gutter, paddingVertical: space.small },

@@ -4,10 +4,12 @@ import { StyleSheet, View } from 'react-native';
 import Button from '@/components/Button';
 import Column from '@/components/Column';
 import Loaded from '@/components/Loaded';
+import NoVehicles from '@/components/NoVehicles';
 import Screen from '@/components/Screen';
 import Section from '@/components/Section';
 import ImportTripsButton from '@/features/trips/components/ImportTripsButton';
 import { useLayout } from '@/hooks/useLayout';
+import { useFleet } from '@/services/fleet';
 import { reload } from '@/services/queries';
 import { useUnits } from '@/services/session';
 import { useFleetReport } from '../hooks/useFleetReport';
@@ -19,6 +21,7 @@ import MileageRow from './MileageRow';
 import MileageSummary from './MileageSummary';
 import ReportFilters from './ReportFilters';
 
+const HEADER = { note: 'Trips and service', title: 'Mileage' };
 const refresh = () => reload(/^\/reports/);
 const keyOf = (row) => row.vehicleId;
 
@@ -31,6 +34,12 @@ export default function MileageScreen() {
     const total = useMemo(() => whole.data && addUp(whole.data), [whole.data]);
     const longestKm = useMemo(() => rows.reduce((most, row) => Math.max(most, row.distanceKm), 0), [rows]);
     useFocusEffect(useCallback(() => void refresh(), []));
+    if (useFleet(({ vehicles }) => vehicles?.length === 0))
+        return (
+            <Screen {...HEADER}>
+                <NoVehicles icon="speedometer" promise="has its distance, tax log and service here" />
+            </Screen>
+        );
 
     const openTrips = ({ vehicleId }) =>
         router.push(choice.linkTo(`/vehicles/${vehicleId}/trips`, { vehicleId: null, groupId: null }));
@@ -42,8 +51,7 @@ export default function MileageScreen() {
     };
     return (
         <Screen
-            note="Trips and service"
-            title="Mileage"
+            {...HEADER}
             onRefresh={refresh}
             {...(isWide ? { table } : { list })}
             actions={

@@ -1,6 +1,7 @@
 // What Kysely needs to drive one SQLite connection as this server uses it.
 import { CompiledQuery, SqliteAdapter, SqliteDialect, SqliteDriver, SqliteQueryCompiler } from 'kysely';
 import { LRUCache } from 'lru-cache';
+import { quickPreparer } from './quickRows.js';
 
 /** Reads at once, and writes when no other thread has the turn to. */
 class CourteousConnection {
@@ -55,23 +56,9 @@ class PlanKeepingCompiler extends SqliteQueryCompiler {
     }
 }
 
-/** Rows are named here, since the driver takes twice as long to build objects as arrays. */
-function withQuickRows(statement) {
-    if (!statement.reader) return statement;
-    const names = statement.columns().map(({ name }) => name);
-    const blank = Object.fromEntries(names.map((name) => [name, null]));
-    function toRow(values) {
-        const row = { ...blank };
-        for (let at = 0; at < names.length; at++) row[names[at]] = values[at];
-        return row;
-    }
-    statement.raw();
-    return { reader: true, readonly: statement.readonly, all: (parameters) => statement.all(parameters).map(toRow) };
-}
-
 /** While the promise `turns.lentUntil` is set, whatever writes waits for it. */
 export function sqliteDialect(sqlite, turns) {
-    const statements = new LRUCache({ max: 500, memoMethod: (text) => withQuickRows(sqlite.prepare(text)) });
+    const statements = new LRUCache({ max: 500, memoMethod: quickPreparer(sqlite) });
     const database = {
         prepare(text) {
             // Kept statements know their columns, which a migration changes.

@@ -5,14 +5,25 @@ import { originOf } from '#rules/tripOrigin.js';
 import { formatAddress, formatPlace, fromKm } from '#rules/units.js';
 import { namePlaces } from '../landmarks/naming.js';
 import { readingsByVehicle } from '../odometer/odometer.js';
-import { AS_LOGGED, positionOf } from './loggedTrips.js';
 import { mileageByVehicle } from './report.js';
-import { tripPages } from './tripPages.js';
+import { ENDS, OUTLINE, tripPages } from './tripPages.js';
 
 const VEHICLE_DAYS_A_BATCH = 3000;
 const MOST_A_BATCH = 100;
 const NOWHERE = { name: null, address: null };
 const LONG_AGO = '1899-01-01';
+
+const LOGGED = [
+    ...OUTLINE,
+    ...ENDS,
+    'lastTs',
+    'source',
+    'estimated',
+    'tollsCents',
+    'parkingCents',
+    'category',
+    'purpose',
+];
 
 export const LOGGED_VEHICLE = ['accountId', 'plate', 'timeZone'];
 
@@ -21,7 +32,7 @@ async function readLogs(store, vehicles, range) {
     const earlier = await mileageByVehicle(store, vehicles, { from: LONG_AGO, to: plusDays(range.from, -1) });
     const readingsOf = await readingsByVehicle(store, ids);
     const tripsOf = new Map(ids.map((id) => [id, []]));
-    for await (const page of tripPages(store, ids, range, AS_LOGGED))
+    for await (const page of tripPages(store, ids, range, { select: LOGGED }))
         for (const trip of page) tripsOf.get(trip.vehicleId).push(trip);
     return vehicles.map((vehicle, index) => ({
         vehicle,
@@ -57,30 +68,31 @@ function clockAt(time, timeZone) {
     return `${twoDigits(local.getUTCHours())}:${twoDigits(local.getUTCMinutes())}`;
 }
 
-/** Names each place once. Returns `(vehicle, spot) => {name, address}`. */
-async function nameSpots(context, entries, units) {
-    const spotsOf = new Map();
-    const points = [];
-    for (const { vehicle, trip } of entries) {
-        if (!spotsOf.has(vehicle)) spotsOf.set(vehicle, new Map());
-        const spots = spotsOf.get(vehicle);
-        for (const spot of [trip.startSpot, trip.endSpot]) {
-            if (spot === null || spots.has(spot)) continue;
-            spots.set(spot, points.length);
-            points.push({ vehicleId: vehicle.id, accountId: vehicle.accountId, ...positionOf(spot) });
-        }
+/** Names each of a vehicle's places once. Returns the `{name, address}` of each entry's `[start, end]`. */
+async function nameEnds(context, entries, units) {
+    const [points, seen] = [[], new Map()];
+    function indexOf({ id: vehicleId, accountId }, lat, lon) {
+        if (lat === null) return -1;
+        const key = `${lat} ${lon}`;
+        if (points[seen.get(key)]?.vehicleId !== vehicleId)
+            seen.set(key, points.push({ vehicleId, accountId, lat, lon }) - 1);
+        return seen.get(key);
     }
+    const indexes = entries.map(({ vehicle, trip }) => [
+        indexOf(vehicle, trip.startLat, trip.startLon),
+        indexOf(vehicle, trip.distanceUnknown ? null : trip.endLat, trip.endLon),
+    ]);
     const places = await namePlaces(context, points);
     const names = places.map((place) => ({ name: formatPlace(place, units), address: formatAddress(place, units) }));
-    return (vehicle, spot) => (spot === null ? NOWHERE : names[spotsOf.get(vehicle).get(spot)]);
+    return indexes.map((ends) => ends.map((index) => names[index] ?? NOWHERE));
 }
 
 /** Entries as the rows that files print, in `units`. `figuresOf(trip)` gives its `distance`, and any `rate` and `deduction`. */
 export async function toRows(context, entries, units, figuresOf) {
-    const namesAt = await nameSpots(context, entries, units);
-    return entries.map(({ trip, vehicle, startKm, endKm }) => {
+    const ends = await nameEnds(context, entries, units);
+    return entries.map(({ trip, vehicle, startKm, endKm }, index) => {
         const { distance, rate, deduction } = figuresOf(trip);
-        const end = namesAt(vehicle, trip.distanceUnknown ? null : trip.endSpot);
+        const [start, end] = ends[index];
         const to = trip.endName ?? end.name;
         return {
             day: trip.day,
@@ -88,7 +100,7 @@ export async function toRows(context, entries, units, figuresOf) {
             endClock: clockAt(trip.lastTs, vehicle.timeZone),
             nickname: vehicle.nickname,
             plate: vehicle.plate,
-            from: trip.startName ?? namesAt(vehicle, trip.startSpot).name,
+            from: trip.startName ?? start.name,
             to,
             // A landmark's name tells an auditor nothing.
             toAddress: to === end.address ? null : end.address,

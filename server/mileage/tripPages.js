@@ -13,12 +13,7 @@ export const MARK = ['category', 'purpose', 'markedBy', 'markRuleId'];
  * The counted trips of any number of vehicles between two dates, in pages that each take a moment to read. They come
  * vehicle by vehicle, oldest first. What is selected must give each trip's `OUTLINE`.
  */
-export async function* tripPages(
-    store,
-    vehicleIds,
-    { from, to },
-    { select, where = sql`true`, unpack = (row) => row },
-) {
+export async function* tripPages(store, vehicleIds, { from, to }, { select, where = sql`true` }) {
     const counted = store.db.selectFrom('trips').select(select).where('excluded', '=', 0).where(where);
     const ordered = withinDays(counted, from, to).orderBy('vehicleId').orderBy('startTs').orderBy('id');
 
@@ -28,7 +23,7 @@ export async function* tripPages(
         let query = firstPage;
         while (query) {
             await nextStep();
-            const page = (await query.execute()).map(unpack);
+            const page = await query.execute();
             if (page.length) yield page;
             query = page.length === TRIPS_A_PAGE ? firstPage.where(follows(page.at(-1))) : null;
         }

@@ -1,4 +1,4 @@
-import { hash, randomBytes } from 'node:crypto';
+import { createCipheriv, createDecipheriv, hash, randomBytes } from 'node:crypto';
 
 export const newSecret = () => randomBytes(24).toString('hex');
 
@@ -6,3 +6,20 @@ export const newSecret = () => randomBytes(24).toString('hex');
 export const digest = (secret) => hash('sha256', secret);
 
 export const bearerOf = (request) => /^Bearer (\S+)$/i.exec(request.headers.authorization ?? '')?.[1];
+
+const CIPHER = 'aes-256-gcm';
+const keyFrom = (secret) => hash('sha256', `lock ${secret}`, 'buffer');
+
+/** Text that a stolen database is of no use for, as long as the `secret` is not stored. */
+export function lockText(text, secret) {
+    const iv = randomBytes(12);
+    const cipher = createCipheriv(CIPHER, keyFrom(secret), iv);
+    const locked = Buffer.concat([cipher.update(text), cipher.final()]);
+    return [iv, cipher.getAuthTag(), locked].map((bytes) => bytes.toString('base64')).join('.');
+}
+
+export function unlockText(text, secret) {
+    const [iv, tag, locked] = text.split('.').map((part) => Buffer.from(part, 'base64'));
+    const decipher = createDecipheriv(CIPHER, keyFrom(secret), iv).setAuthTag(tag);
+    return Buffer.concat([decipher.update(locked), decipher.final()]).toString();
+}

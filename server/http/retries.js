@@ -3,7 +3,7 @@ import { required, shape, text } from '#rules/schemas/fields.js';
 import { DAY } from '#rules/time.js';
 import { toWire } from '#rules/wire.js';
 import { Refusal } from '../refusal.js';
-import { digest } from '../secrets.js';
+import { digest, lockText, unlockText } from '../secrets.js';
 
 const KEPT_FOR = 7 * DAY;
 const DONE = { message: 'This was already done.', alreadyDone: true };
@@ -15,13 +15,20 @@ const outcomeQuery = shape({
     url: required(text('url', 2000)),
 });
 
-const idOf = (user, { method, url, key }) => digest([user.id, method, url, key].join(' '));
-const findAnswer = ({ db }, id) => db.selectFrom('answers').selectAll().where('id', '=', id).executeTakeFirst();
+// An answer may hold an invitation's or a link's token, so it is locked with the request's name, which is not stored.
+const nameOf = (user, { method, url, key }) => [user.id, method, url, key].join(' ');
+
+async function findAnswer({ db }, name) {
+    const row = await db.selectFrom('answers').selectAll().where('id', '=', digest(name)).executeTakeFirst();
+    return row?.lockedBody ? { ...row, body: unlockText(row.lockedBody, name) } : row;
+}
+
+const toStored = ({ name }, statusCode, body) => ({ statusCode, lockedBody: lockText(body, name) });
 
 /** Writes the key in the work's own transaction, so that neither is ever stored without the other. */
 async function seal(tx, claim) {
     if (claim.isSealed) return;
-    const answer = tx.answer ? { statusCode: 200, body: JSON.stringify(toWire(tx.answer)) } : {};
+    const answer = tx.answer ? toStored(claim, 200, JSON.stringify(toWire(tx.answer))) : {};
     const written = await tx.db
         .insertInto('answers')
         .values({ ...claim.row, ...answer })
@@ -35,7 +42,7 @@ async function seal(tx, claim) {
 
 function fileAnswer({ db }, claim, statusCode, body) {
     if (statusCode < 400) {
-        const answer = { statusCode, body: typeof body === 'string' ? body : '' };
+        const answer = toStored(claim, statusCode, typeof body === 'string' ? body : '');
         const insert = db.insertInto('answers').values({ ...claim.row, ...answer });
         return insert.onConflict((clash) => clash.column('id').doUpdateSet(answer)).execute();
     }
@@ -51,13 +58,14 @@ export function answerRetries(api, store) {
     api.addHook('preValidation', async (request, reply) => {
         const key = request.headers['idempotency-key'];
         if (!key || !request.user || request.method === 'GET') return;
-        const id = idOf(request.user, { method: request.method, url: request.url, key });
+        const name = nameOf(request.user, { method: request.method, url: request.url, key });
+        const id = digest(name);
         const asked = digest(Buffer.isBuffer(request.body) ? request.body : JSON.stringify(request.body ?? {}));
         while (underWay.has(id)) await underWay.get(id);
-        const claim = (request.claim = { row: { id, asked, expiresAt: store.now + KEPT_FOR }, isNew: false });
+        const claim = (request.claim = { name, row: { id, asked, expiresAt: store.now + KEPT_FOR }, isNew: false });
         underWay.set(id, new Promise((resolve) => (claim.release = resolve)));
 
-        const first = await findAnswer(store, id);
+        const first = await findAnswer(store, name);
         claim.isNew = !first;
         if (!first) return;
         if (first.asked !== asked) throw new Refusal(OTHER_REQUEST, 422, { keyUsed: true });
@@ -88,7 +96,7 @@ export function answerRetries(api, store) {
 
     const schema = { querystring: outcomeQuery, summary: 'Whether a request whose answer was lost was carried out' };
     api.get('/outcome', { needs: 'self', schema }, async ({ user, query }) => {
-        const first = await findAnswer(store, idOf(user, query));
+        const first = await findAnswer(store, nameOf(user, query));
         return first ? { done: true, answer: JSON.parse(first.body || 'null') } : { done: false };
     });
 }

@@ -81,3 +81,13 @@ for (const [when, word] of [
         },
     );
 }
+
+test('a link’s token is given again to a retry, and is nowhere in the database', async (t) => {
+    const { world, owner, car } = await oneCar(t);
+    const key = { 'idempotency-key': 'one press' };
+    const make = async () => (await owner.request('POST', `${car.path}/links`, { hours: 1 }, key)).body.token;
+    const token = await make();
+    assert.deepEqual([token.length, await make()], [48, token]);
+    const stored = await world.store.db.selectFrom('answers').selectAll().execute();
+    assert.deepEqual([stored.length, JSON.stringify(stored).includes(token)], [1, false]);
+});

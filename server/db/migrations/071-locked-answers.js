@@ -1,0 +1,1 @@
+export const up = (db, { addColumn }) => addColumn('answers', 'lockedBody', 'text?');

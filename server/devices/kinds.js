@@ -28,7 +28,7 @@ async function storeKind(tx, vehicle, device, { kind, isKindGuessed }) {
     const changes = { kind, isKindGuessed: Number(isKindGuessed), ...controlsFor(kind, device) };
     await tx.db.updateTable('devices').set(changes).where('id', '=', device.id).execute();
     fitDevice(tx, vehicle, { ...device, ...changes });
-    if (kind !== (device.kind ?? 'wired')) await tx.callAreas('deviceKindChanged', vehicle);
+    if (kind !== (device.kind ?? 'wired')) await tx.callAreas('deviceKindChanged', vehicle, { isKindGuessed });
 }
 
 export async function chooseKind(tx, vehicle, kind) {

@@ -10,7 +10,8 @@ export const area = {
     routes: tripRoutes,
     subjects: { trips: ofVehicle('trips') },
     hooks: {
-        deviceKindChanged: requestRebuild,
+        // A guess is made in a commit that hundreds of devices share.
+        deviceKindChanged: (tx, vehicle, { isKindGuessed }) => requestRebuild(tx, vehicle, { canWait: isKindGuessed }),
         deviceReplaced: noteNewDevice,
         async timeZoneChanged(tx, vehicle) {
             currentMemo(tx, vehicle);

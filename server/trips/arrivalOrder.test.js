@@ -3,6 +3,7 @@ import { test } from 'node:test';
 import fc from 'fast-check';
 import { offset } from '#rules/geo.js';
 import { MAX_BATCH, readPoint } from '#rules/points.js';
+import { BACKLOG_PAUSE } from '#rules/status.js';
 import { MINUTE, SECOND, toIso } from '#rules/time.js';
 import { tripsOfPoints } from '#rules/trips/trips.js';
 import { A, assertNear } from '../testing/scenes.js';
@@ -157,7 +158,7 @@ test('any order, batching or duplication gives the trips, stops, verdicts, odome
         for (let from = 0; from < points.length; from += MAX_BATCH)
             await clean.report(points.slice(from, from + MAX_BATCH));
         for (const batch of disorder(points, fates)) await messy.report(batch);
-        await world.advance();
+        await world.advance(BACKLOG_PAUSE);
 
         const [expected, actual] = [await outcomeOf(owner, clean), await outcomeOf(owner, messy)];
         assert.deepEqual(rounded(actual), rounded(expected));

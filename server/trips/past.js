@@ -9,7 +9,7 @@ import { stopsBetween } from './stops.js';
 
 const VEHICLES_AT_ONCE = 100;
 const POINTS_TO_SEARCH = 4;
-const ROWS_AT_HAND = 3;
+const POINTS_AT_HAND = 6;
 const SHOWN = [
     'fixAt',
     'lat',
@@ -60,7 +60,7 @@ async function statusOf(store, { run, last }, stop, time) {
 /** Each vehicle's `run` of points up to a time, and its `last` point that is `trusted`, or tells its `engine` or `alarm`. */
 async function lastNews(store, vehicleIds, time) {
     const news = new Map();
-    for (const [id, run] of await runsUpTo(store, vehicleIds, time, ROWS_AT_HAND)) {
+    for (const [id, run] of await runsUpTo(store, vehicleIds, time, POINTS_AT_HAND)) {
         const lastWith = (field) => run.findLast((point) => pointHas(point, field));
         news.set(id, {
             run,

@@ -32,10 +32,10 @@ export function currentMemo(tx, vehicle) {
     return memo;
 }
 
-/** A short history is derived again at once, and a long one in the background. */
-export async function requestRebuild(tx, vehicle) {
+/** A short history is derived again at once, unless it `canWait`, and a long one in the background. */
+export async function requestRebuild(tx, vehicle, { canWait = false } = {}) {
     const memo = currentMemo(tx, vehicle);
-    if (memo.fold.key > 0) await beginChore(tx, vehicle, wholeHistory(memo));
+    if (memo.fold.key > 0) await (canWait ? leaveChore : beginChore)(tx, vehicle, wholeHistory(memo));
 }
 
 /** What the former device reported keeps being read by its own kind. */

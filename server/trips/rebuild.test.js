@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { MAX_BATCH, readPoint } from '#rules/points.js';
+import { BACKLOG_PAUSE } from '#rules/status.js';
 import { DAY, HOUR, MINUTE, SECOND, toIso } from '#rules/time.js';
 import { MOST_ROUTE_FIXES } from '#rules/trips/routes.js';
 import { MORNING, phone, tracker } from '#rules/trips/script.fixture.js';
@@ -152,7 +153,7 @@ test('setting off, driving and waiting read nothing', async (t) => {
     ]) {
         const scene = await oneCar(t, { device: { kind } });
         await scene.car.report(script.points.splice(0));
-        await scene.world.advance();
+        await scene.world.advance(BACKLOG_PAUSE);
         for (const point of script.skip(HOUR).on().drive(10).stand(3).drive(10).points)
             assert.equal((await costOf(scene, [point])).queries, 0, `${kind} at ${point.ts}`);
         assert.deepEqual(await lengthsOf(scene.car), [2, 20]);

@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import seedrandom from 'seedrandom';
+import { BACKLOG_PAUSE } from '#rules/status.js';
 import { DAY, HOUR, MINUTE, SECOND, toIso } from '#rules/time.js';
 import { oneCar } from '../testing/scenes.js';
 import { northbound, storedTimes } from '../testing/situations.js';
@@ -90,7 +91,7 @@ for (const hasIgnition of [true, false]) {
         await car.report(drive.slice(20, 250), { ts: startTs + DAY, engine: 'off' });
         const whole = [500];
         assert.deepEqual(await routeLengths(), whole);
-        await world.advance();
+        await world.advance(BACKLOG_PAUSE);
         await pruneOldPoints(world.store, world.now);
         assert.deepEqual([await storedTimes(owner, car), await routeLengths()], [[], whole]);
     });

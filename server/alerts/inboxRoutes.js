@@ -6,11 +6,33 @@ import { fallbackOf } from './messages.js';
 import { isShownIn, selectAlerts, shownAlerts, toAlert } from './queries.js';
 
 const MARKED_AT_ONCE = 1000;
+const COUNTED_AT_ONCE = 2000;
 
 const unreadBy = ({ db }, user) => db.selectFrom('unreadAlerts').where('unreadAlerts.userId', '=', user.id);
 
 const markRead = ({ db }, user, alertIds) =>
     db.deleteFrom('unreadAlerts').where('userId', '=', user.id).where('alertId', 'in', alertIds).executeTakeFirst();
+
+/** In steps, since a large fleet's inbox that nobody reads holds hundreds of thousands. */
+async function countUnread(store, user, afterId = '') {
+    const some = unreadBy(store, user)
+        .select('alertId')
+        .where('alertId', '>', afterId)
+        .orderBy('alertId')
+        .limit(COUNTED_AT_ONCE);
+    const stillShown = shownAlerts(store, user).select('alerts.id').whereRef('alerts.id', '=', 'alertId');
+    const { marks, shown, lastId } = await store.db
+        .selectFrom(some.as('unread'))
+        .select(({ fn }) => [
+            fn.countAll().as('marks'),
+            fn.count(stillShown).as('shown'),
+            fn.max('alertId').as('lastId'),
+        ])
+        .executeTakeFirst();
+    if (marks < COUNTED_AT_ONCE) return shown;
+    await nextStep();
+    return shown + (await countUnread(store, user, lastId));
+}
 
 export function inboxRoutes(api, { store }) {
     api.get('/alerts', { needs: 'self', schema: { querystring: pageQuery } }, async ({ user, query }) => {
@@ -24,13 +46,7 @@ export function inboxRoutes(api, { store }) {
         return rows.slice(0, query.limit).map((row) => toAlert(row, user.units));
     });
 
-    api.get('/alerts/unread', { needs: 'self' }, ({ user }) => {
-        const stillShown = shownAlerts(store, user).select('alerts.id').whereRef('alerts.id', '=', 'alertId');
-        return unreadBy(store, user)
-            .select((eb) => eb.fn.countAll().as('count'))
-            .where((eb) => eb.exists(stillShown))
-            .executeTakeFirst();
-    });
+    api.get('/alerts/unread', { needs: 'self' }, async ({ user }) => ({ count: await countUnread(store, user) }));
 
     api.post('/alerts/read', { needs: 'self' }, async ({ user }) => {
         const markSome = (tx) => markRead(tx, user, unreadBy(tx, user).select('alertId').limit(MARKED_AT_ONCE));

@@ -64,3 +64,16 @@ test('a message says where, and links to the app', async (t) => {
     assert.match(where, /^Where: Austin.* \(30\.26715, -97\.74306\)$/);
     assert.equal(link, `http://vrs.test${car.path}`);
 });
+
+test('thousands of unread alerts are counted exactly', async (t) => {
+    const { world, owner, car } = await oneCar(t);
+    await owner.post(`${car.path}/rules`, { type: 'harsh', channels: [] });
+    for (const batch of [1, 2, 3])
+        await car.report(
+            Array.from({ length: 700 }, (_, index) => ({
+                ts: world.now - batch * MINUTE + index,
+                event: 'harsh_brake',
+            })),
+        );
+    assert.deepEqual(await owner.get('/alerts/unread'), { count: 2100 });
+});

@@ -2,7 +2,7 @@
 import { Readable } from 'node:stream';
 import { nextStep } from '../chunks.js';
 
-const PIECE = 100;
+const PIECE = 200;
 
 /**
  * Returns `(ids) => parts`, which written in order make one JSON array of what `itemsJson(someIds)` lists. Callers that

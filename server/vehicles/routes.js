@@ -5,11 +5,12 @@ import { MINUTE } from '#rules/time.js';
 import { requireOwn } from '../accounts/limits.js';
 import { checkActivations } from '../devices/activation.js';
 import { setGroupsOf } from '../groups/groups.js';
-import { sendList } from '../http/longList.js';
+import { wireJson } from '../http/longList.js';
+import { sendParts, sharedList } from '../http/sharedList.js';
 import { refuseFields } from '../refusal.js';
 import { changeVehicle } from '../state/change.js';
 import { getVehicle, getVehicles } from '../state/queries.js';
-import { compactList } from './compactList.js';
+import { compactJson } from './compactList.js';
 import { firstByName } from './firstByName.js';
 import { vehicleImportRoute } from './import.js';
 import { linkVehicles, unlinkVehicle } from './linking.js';
@@ -36,10 +37,12 @@ export function vehicleRoutes(api, { store }) {
     api.get('/time-zones', { needs: 'self' }, () => ['UTC', ...Intl.supportedValuesOf('timeZone')]);
 
     const listing = { needs: 'see', across: true, schema: { querystring: vehiclesQuery } };
+    const [plainList, compactList] = [wireJson, compactJson].map((encode) =>
+        sharedList(async (ids) => encode(await getVehicles(store, ids))),
+    );
     api.get('/vehicles', listing, async (request, reply) => {
-        const ids = await request.vehicleIds(request.query);
-        if (request.query.compact) return reply.type('application/json').send(await compactList(store, ids));
-        return sendList(reply, ids, (some) => getVehicles(store, some));
+        const list = request.query.compact ? compactList : plainList;
+        return sendParts(reply, await list(await request.vehicleIds(request.query)));
     });
     api.get(
         '/vehicles/first',

@@ -1,9 +1,13 @@
 import { around } from 'geokdbush';
 import KDBush from 'kdbush';
+import { LRUCache } from 'lru-cache';
 import { bearing, distanceKm } from '#rules/geo.js';
 
 const TOWNS_COMPARED = 4;
 const CITY_POPULATION = 200_000;
+// A square of about 200 m is named after one town.
+const SQUARES_A_DEGREE = 500;
+const MOST_SQUARES = 20000;
 
 /** How much farther than a village a town may be and still name a position: 1 at 1,000 people, 4 at a million. */
 const pull = (population) => (Math.max(population, 1000) / 1000) ** 0.2;
@@ -39,15 +43,25 @@ export function loadTownIndex(db) {
     cities.finish();
     const closest = (among, { lon, lat }, count) => around(among, lon, lat, count, Infinity, isTown);
 
+    function townNaming(point) {
+        let best = { score: Infinity };
+        for (const id of [...closest(index, point, TOWNS_COMPARED), ...closest(cities, point, 1)]) {
+            const score = distanceKm(positionOf(id), point) / pull(populations[id]);
+            if (score < best.score) best = { id, score };
+        }
+        return { ...readName.get(best.id), ...positionOf(best.id) };
+    }
+    // A fleet keeps coming back to the same places, though never to the very same position.
+    const townOfSquare = new LRUCache({
+        max: MOST_SQUARES,
+        memoMethod: (key, stale, { context }) => townNaming(context),
+    });
+
     return {
         nearest(point) {
-            let best = { score: Infinity };
-            for (const id of [...closest(index, point, TOWNS_COMPARED), ...closest(cities, point, 1)]) {
-                const km = distanceKm(positionOf(id), point);
-                const score = km / pull(populations[id]);
-                if (score < best.score) best = { id, score };
-            }
-            return seenFrom({ ...readName.get(best.id), ...positionOf(best.id) }, point);
+            const [north, east] = [point.lat, point.lon].map((degrees) => Math.round(degrees * SQUARES_A_DEGREE));
+            const context = { lat: north / SQUARES_A_DEGREE, lon: east / SQUARES_A_DEGREE };
+            return seenFrom(townOfSquare.memo(north * 360 * SQUARES_A_DEGREE + east, { context }), point);
         },
 
         labelledWithin([west, south, east, north], zoom) {

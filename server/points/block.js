@@ -82,7 +82,9 @@ function readColumn(count, pbf) {
     if (form === FORM.doubles)
         return Array.from(values, () => pbf.readDouble()).map((value) => (Number.isNaN(value) ? null : value));
     const distinct = JSON.parse(pbf.readString());
-    return form === FORM.same ? values.fill(distinct[0]) : Array.from(values, () => distinct[pbf.readVarint()]);
+    if (form === FORM.same) return values.fill(distinct[0]);
+    for (let index = 0; index < count; index++) values[index] = distinct[pbf.readVarint()];
+    return values;
 }
 
 export function packBlock(points) {
@@ -98,7 +100,7 @@ export function packBlock(points) {
 
 /** Returns the block's `keys`, and `pointAt(index)`, so that a caller that wants one point builds only that one. */
 export function openBlock({ vehicleId, data }) {
-    const pbf = new Pbf(inflateRawSync(data));
+    const pbf = new Pbf(inflateRawSync(data, { chunkSize: 4096 }));
     const count = pbf.readVarint();
     const of = {};
     for (const column of COLUMNS)

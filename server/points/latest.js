@@ -1,6 +1,6 @@
 import { lastKeyAt } from '#rules/points.js';
 import { groupBy } from '../groupBy.js';
-import { bitOf, has, openBlock, unpackBlock } from './block.js';
+import { bitOf, has, openBlock } from './block.js';
 import { fromRow, merged, reachOf, rowsOf } from './tiers.js';
 
 const joinedTo = (store, vehicleIds, table, key, latest) =>
@@ -98,21 +98,19 @@ function newestRows(store, vehicleIds, upTo, count) {
 
 /**
  * For each vehicle that has any, an unbroken run of its points that ends at a time, oldest first. It takes two queries
- * for all of them, and is as long as those happen to make it: at most a block and `count` rows.
+ * for all of them, and has `count` points unless it begins with a block or with the history.
  */
 export async function runsUpTo(store, vehicleIds, time, count) {
     const upTo = lastKeyAt(time);
-    const rows = groupBy((await newestRows(store, vehicleIds, upTo, count)).map(fromRow), (row) => row.vehicleId);
-    const runs = new Map(rows);
+    const runs = groupBy((await newestRows(store, vehicleIds, upTo, count)).map(fromRow), (row) => row.vehicleId);
     for (const block of await lastBlocks(store, vehicleIds, upTo, 'ts')) {
-        const own = rows.get(block.vehicleId) ?? [];
-        const rowsFrom = own.length === count ? own[0].key : 0;
-        if (block.lastKey < rowsFrom) continue;
-        const from = Math.max(rowsFrom, block.firstKey);
-        runs.set(
-            block.vehicleId,
-            merged(own, unpackBlock(block)).filter(({ key }) => key >= from && key <= upTo),
-        );
+        const rows = runs.get(block.vehicleId) ?? [];
+        if (rows.length === count && block.lastKey < rows[0].key) continue;
+        const { keys, pointAt } = openBlock(block);
+        const end = keys.findLastIndex((key) => key <= upTo) + 1;
+        const packed = Array.from({ length: Math.min(count, end) }, (_, back) => pointAt(end - 1 - back));
+        const run = merged(rows, packed).filter(({ key }) => key >= block.firstKey);
+        runs.set(block.vehicleId, run.slice(-count));
     }
     return runs;
 }

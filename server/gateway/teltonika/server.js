@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { once } from 'node:events';
 import { createServer } from 'node:net';
+import { noteNewcomer } from '../../lulls.js';
 import { Session } from './Session.js';
 
 const MOST_CONNECTIONS = 30000;
@@ -19,6 +20,7 @@ export async function listenForTeltonika(context) {
     });
 
     const server = createServer({ allowHalfOpen: true }, (socket) => {
+        noteNewcomer();
         let loggedInAs;
         const session = new Session(socket, context, (imei) => {
             const id = randomUUID();

@@ -7,27 +7,30 @@ import { errorFrom, errorToSend } from './refusal.js';
 
 const MOST_AT_ONCE = 8;
 
-let opening, now;
+let own, now;
 const announced = [];
 
-const ownStore = () =>
-    (opening ??= openEngine(Piscina.workerData, (events) => announced.push(...events)).then((engine) =>
-        storeOn(engine, { clock: () => now, hooks: HOOKS }),
-    ));
+/** These three run on the thread. Opening is synchronous, so that two tasks cannot both do it. */
+export function open() {
+    own ??= storeOn(
+        openEngine(Piscina.workerData, (events) => announced.push(...events)),
+        { clock: () => now, hooks: HOOKS },
+    );
+}
 
-/** These three run on the thread. */
-export const open = async () => void (await ownStore());
-export const close = async () => (await ownStore()).close();
+export const close = () => own?.close();
+
 export async function write(task) {
+    open();
     ({ now } = task);
-    const outcomes = await DEVICE_WRITES[task.name](await ownStore(), task.items);
+    const outcomes = await DEVICE_WRITES[task.name](own, task.input);
     for (const outcome of outcomes) if (outcome.error) outcome.error = errorToSend(outcome.error);
     return { outcomes, events: announced.splice(0) };
 }
 
-/** `write(name, items)` does one of `DEVICE_WRITES`. A database in memory cannot be shared, so it gets no thread. */
+/** `write(name, input)` does one of `DEVICE_WRITES`. A database in memory cannot be shared, so it gets no thread. */
 export function openDeviceWriter(store, settings) {
-    if (settings.inMemory) return { write: (name, items) => DEVICE_WRITES[name](store, items), close() {} };
+    if (settings.inMemory) return { write: (name, input) => DEVICE_WRITES[name](store, input), close() {} };
     const thread = new Piscina({
         filename: import.meta.url,
         name: 'write',
@@ -43,9 +46,9 @@ export function openDeviceWriter(store, settings) {
     const started = thread.run(null, { name: 'open' }).catch(() => {});
 
     return {
-        async write(name, items) {
+        async write(name, input) {
             await started;
-            const { outcomes, events } = await store.lend(() => thread.run({ name, items, now: store.now }));
+            const { outcomes, events } = await store.lend(() => thread.run({ name, input, now: store.now }));
             store.deliver(events);
             for (const outcome of outcomes) if (outcome.error) outcome.error = errorFrom(outcome.error);
             return outcomes;

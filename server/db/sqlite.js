@@ -31,7 +31,7 @@ function bulkInsert(sqlite, target) {
     };
 }
 
-export async function openSqlite(file, deliver, { isGuest } = {}) {
+export function openSqlite(file, deliver, { isGuest } = {}) {
     const sqlite = new Database(file, { timeout: 10000 });
     // Possible only while the file is empty.
     if (sqlite.pragma('page_count', { simple: true }) === 0) sqlite.pragma('auto_vacuum = incremental');

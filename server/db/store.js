@@ -20,7 +20,7 @@ export function openEngine(settings, deliver) {
 export async function openStore(settings, options) {
     const events = new EventEmitter().setMaxListeners(0);
     const deliver = (batch) => batch.forEach((event) => events.emit(event.kind, event));
-    const engine = await openEngine(settings, deliver);
+    const engine = openEngine(settings, deliver);
     await migrate(engine).catch(async (error) => {
         await engine.close();
         throw error;

@@ -12,7 +12,7 @@ const CENTIMETRES_IN_KM = 5e-5;
 export async function upgradedServer(t, version) {
     const released = JSON.parse(await readFile(new URL(`../db/migrations/${version}.fixture.json`, import.meta.url)));
     async function prepare(settings) {
-        const engine = await openEngine(settings, () => {});
+        const engine = openEngine(settings, () => {});
         await migrate(engine, released.lastMigration);
         for (const [table, rows] of Object.entries(released.tables))
             await engine.db.insertInto(table).values(rows).execute();

@@ -12,7 +12,7 @@ const forbid = (message, ...regexes) => ({
 const folders = (...names) => `^(\\.\\./)+(${names.join('|')})/`;
 
 const STACK = Object.values(FLOORS).flat();
-const WIRING = '^(\\.\\./)+(api|app|areas|server)\\.js$';
+const WIRING = '^(\\.\\./)+(api|app|areas|deviceThread|server)\\.js$';
 
 export default defineConfig([
     { ignores: ['client/dist', 'client/.expo', 'data'] },

@@ -89,7 +89,7 @@ function parseTime(text) {
     return day <= 28 || new Date(text.slice(0, 10)).getUTCDate() === day ? Date.parse(text) : NaN;
 }
 
-/** Every field of the common shape. */
+/** Every field of the common shape, and of a refusal. */
 export const BLANK_POINT = {
     ...Object.fromEntries(Object.keys(readPoint({ ts: '2000-01-01T00:00Z' }, EARLIEST)).map((field) => [field, null])),
     reason: null,

@@ -5,7 +5,8 @@ import { openEngine, storeOn } from './db/store.js';
 import { DEVICE_WRITES } from './gateway/deviceJobs.js';
 import { errorFrom, errorToSend } from './refusal.js';
 
-const MOST_AT_ONCE = 8;
+// Two commits of reports, and Live's requests beside them.
+const MOST_AT_ONCE = 4;
 
 let own, now;
 const announced = [];
@@ -45,14 +46,15 @@ export function openDeviceWriter(store, settings) {
     // Starting takes half a second, for which it must not hold the turn to write. Each write reports any failure.
     const started = thread.run(null, { name: 'open' }).catch(() => {});
 
+    // Its events are announced before the turn passes on, so that they keep their order with this thread's.
+    async function writeThere(name, input) {
+        const { outcomes, events } = await thread.run({ name, input, now: store.now });
+        store.deliver(events);
+        return outcomes.map((outcome) => (outcome.error ? { error: errorFrom(outcome.error) } : outcome));
+    }
+
     return {
-        async write(name, input) {
-            await started;
-            const { outcomes, events } = await store.lend(() => thread.run({ name, input, now: store.now }));
-            store.deliver(events);
-            for (const outcome of outcomes) if (outcome.error) outcome.error = errorFrom(outcome.error);
-            return outcomes;
-        },
+        write: (name, input) => started.then(() => store.lend(() => writeThere(name, input))),
         close: () => thread.run(null, { name: 'close' }).finally(() => thread.destroy()),
     };
 }

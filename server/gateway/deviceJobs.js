@@ -48,7 +48,7 @@ async function commitJobs(store, jobs) {
     }
 }
 
-/** The writing that grows with the fleet. Each takes a list, and returns `{value}` or `{error}` for every item. */
+/** The writing that grows with the fleet. Each returns `{value}` or `{error}` for every job or vehicle. */
 export const DEVICE_WRITES = {
     jobs: (store, packed) => commitJobs(store, unpackJobs(packed)),
     liveRequests: (store, vehicleIds) =>

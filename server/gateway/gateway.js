@@ -11,6 +11,11 @@ import { createReporting, jobOf } from './reporting.js';
 import { createStrain } from './strain.js';
 import { createWaitingRoom } from './waiting.js';
 
+// A backlog with an old alarm in it must not pass live reports.
+const MOST_URGENT_POINTS = 50;
+
+const isAlarm = (point) => point?.event === 'alarm' || Boolean(point?.alarmKind);
+
 /** `write(name, input)` does one of `DEVICE_WRITES`. */
 export function createGateway(store, write) {
     const batcher = createBatcher((jobs) => write('jobs', packJobs(jobs)));
@@ -26,8 +31,10 @@ export function createGateway(store, write) {
 
         /** Resolves once the points are on disk. */
         async report(device, points, options) {
-            if (!strain.admit() && !points.some((point) => point?.event === 'alarm')) throw tooBusy();
-            const answer = await reporting.report(device, points, options);
+            const hasAlarm = points.some(isAlarm);
+            if (!strain.admit() && !hasAlarm) throw tooBusy();
+            const isUrgent = hasAlarm && points.length <= MOST_URGENT_POINTS;
+            const answer = await reporting.report(device, points, { ...options, isUrgent });
             // A device discards what is rejected, and keeps what it is told to send again.
             if (answer.rejected.some(({ reason }) => reason === AHEAD) && (await mayBeBehind(store)))
                 throw tryLater('The server’s clock may be behind', 503, 60);

@@ -37,13 +37,13 @@ export function createReporting(store, enqueue) {
         deviceByTraccarId: deviceBy('traccarId'),
 
         /** Resolves once the points are on disk. With none, it only keeps the vehicle online. */
-        async report(device, points, { isOsmand } = {}) {
+        async report(device, points, { isOsmand, isUrgent } = {}) {
             if (!device.vehicleId) return allRejected(points);
             const job = jobOf('report', device, points, store.now);
             if (device.setupSecret) job.setupSecret = device.setupSecret;
             if (isOsmand && kindAfterOsmand(device, points[0]) !== device.kind)
                 job.kindFrom = { engine: engineOf(points[0]) };
-            return (await enqueue(job)) ?? allRejected(points);
+            return (await enqueue(job, { isUrgent })) ?? allRejected(points);
         },
 
         /** For a protocol with sessions, before any command is taken: what came earlier no longer shows the present. */

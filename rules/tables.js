@@ -31,6 +31,9 @@ export function fromTables(tables) {
             fields.split(','),
             sent.map((values) => (areWhole(values) ? fromSteps(values) : values)),
         ];
-        return columns[0].map((first, row) => Object.fromEntries(names.map((name, at) => [name, columns[at][row]])));
+        const blank = Object.fromEntries(names.map((name) => [name, null]));
+        const records = columns[0].map(() => ({ ...blank }));
+        names.forEach((name, at) => columns[at].forEach((value, row) => (records[row][name] = value)));
+        return records;
     });
 }

@@ -1,11 +1,10 @@
-import { setTimeout as sleep } from 'node:timers/promises';
 import Database from 'better-sqlite3';
 import { Kysely, sql } from 'kysely';
 import { LRUCache } from 'lru-cache';
 import { nextStep } from '../chunks.js';
 import { createRelay } from './relay.js';
 import { sqliteDialect } from './sqliteDialect.js';
-import { createTurns } from './turns.js';
+import { createTurns, restAfterWork } from './turns.js';
 import { toBindable, upsertClause } from './upsert.js';
 
 const SPARE_SHARE = 0.05;
@@ -50,9 +49,7 @@ export function openSqlite(file, deliver, { isGuest } = {}) {
     const turns = createTurns((work) => db.connection().execute(work));
     const db = new Kysely({ dialect: sqliteDialect(sqlite, turns) });
     const relay = createRelay(db, deliver);
-    // A server that waits for the write lock tries again after about as long as it has waited so far.
-    // So the command line leaves it free for longer than it held it.
-    const giveWay = (heldMs) => (isGuest ? sleep(2 + 1.5 * heldMs) : null);
+    const giveWay = isGuest ? restAfterWork() : () => {};
 
     return {
         db,

@@ -1,5 +1,20 @@
 // SQLite would make a second writer poll for the lock, so this connection and another thread's take turns.
+import { setTimeout as sleep } from 'node:timers/promises';
 import pLimit from 'p-limit';
+
+// A server that waits for the lock tries again every 25 ms at the slowest, and so cannot miss such a rest.
+const GUEST_MS = { works: 15, rests: 30 };
+
+/** For the command line, which cannot be lent a turn. Returns what it awaits after holding the lock for `heldMs`. */
+export function restAfterWork() {
+    let workedMs = 0;
+    return async (heldMs) => {
+        workedMs += heldMs;
+        if (workedMs < GUEST_MS.works) return;
+        workedMs = 0;
+        await sleep(GUEST_MS.rests);
+    };
+}
 
 /** `exclusively(work)` runs work while nothing else uses this thread's connection. */
 export function createTurns(exclusively) {

@@ -103,7 +103,8 @@ test('a frame with a bad CRC is not stored, and the next one is', async (t) => {
 test('records that could not be committed are not acknowledged', async (t) => {
     const { world, tracker } = await withTracker(t);
     world.context.log.level = 'silent';
-    t.mock.method(world.store, 'write', () => Promise.reject(Object.assign(new Error(), { code: 'SQLITE_FULL' })));
+    for (const way of ['write', 'lend'])
+        t.mock.method(world.store, way, () => Promise.reject(Object.assign(new Error(), { code: 'SQLITE_FULL' })));
     assert.equal(await tracker.send([{ ts: world.now }]), null);
 });
 

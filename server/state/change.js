@@ -51,10 +51,8 @@ export async function changeVehicles(store, ids, work, { keeps = false } = {}) {
         }
         return value;
     });
-    for (const vehicle of saved) {
-        vehicle.shown = vehicle.alerts = vehicle.pending = null;
-        rows.keep(vehicle);
-    }
+    for (const vehicle of saved) vehicle.shown = vehicle.alerts = vehicle.pending = null;
+    rows.keep(saved);
     return result;
 }
 

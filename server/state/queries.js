@@ -1,5 +1,6 @@
 import { sql } from 'kysely';
 import { settle } from '#rules/status.js';
+import { unpackMemo } from '../db/packedMemo.js';
 import { notFound } from '../refusal.js';
 
 const FIELDS = [
@@ -68,5 +69,5 @@ export async function getStandings(store, ids) {
 export async function getNews(store, ids) {
     const query = store.db.selectFrom('vehicleStates').select(['id', 'status', 'memo']).where(store.anyOf('id', ids));
     const rows = await query.execute();
-    return rows.map(({ id, status, memo }) => ({ id, status: JSON.parse(status), asOf: JSON.parse(memo).asOf }));
+    return rows.map(({ id, status, memo }) => ({ id, status: JSON.parse(status), asOf: unpackMemo(memo).asOf }));
 }

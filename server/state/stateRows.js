@@ -1,10 +1,12 @@
 // How a vehicle's live state is stored. Parsing a row costs more than judging a point, so a process keeps what it
 // last committed, and uses that for as long as the row's `version` shows that no other process has written since.
-import { LRUCache } from 'lru-cache';
 import { nextChangeAt } from '#rules/status.js';
+import { MINUTE } from '#rules/time.js';
 import { rowsByKeys } from '../db/lookUps.js';
+import { packMemo, unpackMemo } from '../db/packedMemo.js';
 
-const MOST_KEPT = 50000;
+// Past this, the garbage collector's pauses cost more than reading does. Each minute gives other vehicles their chance.
+const KEPT = { most: 2000, ms: MINUTE };
 const CHANGING = ['version', 'changesAt', 'hasQueued', 'starterDisabled', 'status', 'memo'];
 const STATE = { table: 'vehicleStates', columns: ['id', ...CHANGING], key: ['id'], update: CHANGING };
 
@@ -16,12 +18,12 @@ export function putState(tx, { id, version, hasQueued, status, memo }) {
         hasQueued,
         starterDisabled: status.starterDisabled,
         status: JSON.stringify(status),
-        memo: JSON.stringify(memo),
+        memo: packMemo(memo),
     });
 }
 
 function toVehicle(row) {
-    const memo = JSON.parse(row.memo);
+    const memo = unpackMemo(row.memo);
     return {
         id: row.id,
         version: row.version,
@@ -45,7 +47,8 @@ function toVehicle(row) {
 }
 
 function openStateRows(store) {
-    const kept = new LRUCache({ max: MOST_KEPT });
+    const kept = new Map();
+    let keptSince = 0;
     const states = store.db.selectFrom('vehicleStates').select(['vehicleStates.id', 'version']);
     // Locks taken in one order cannot deadlock.
     const lockVersions = rowsByKeys(store, store.locking(states.orderBy('id'), 'vehicleStates'), 'id');
@@ -64,14 +67,20 @@ function openStateRows(store) {
         async take(tx, ids) {
             const [vehicles, missing] = [[], []];
             for (const { id, version } of await lockVersions(tx.db, ids)) {
-                const vehicle = kept.peek(id);
+                const vehicle = kept.get(id);
                 if (vehicle?.version === version) vehicles.push(vehicle);
                 else missing.push(id);
                 kept.delete(id);
             }
             return missing.length ? vehicles.concat((await readWhole(tx.db, missing)).map(toVehicle)) : vehicles;
         },
-        keep: (vehicle) => kept.set(vehicle.id, vehicle),
+        keep(vehicles) {
+            if (performance.now() - keptSince > KEPT.ms) {
+                kept.clear();
+                keptSince = performance.now();
+            }
+            for (const vehicle of vehicles) if (kept.size < KEPT.most) kept.set(vehicle.id, vehicle);
+        },
     };
 }
 

@@ -101,6 +101,7 @@ export function openPostgres(connectionString, deliver) {
         },
         afterCommit: () => {},
         shrink: () => {},
+        copyLog: () => {},
         listen,
         async close() {
             closed = true;

@@ -2,6 +2,7 @@ import Database from 'better-sqlite3';
 import { Kysely, sql } from 'kysely';
 import { LRUCache } from 'lru-cache';
 import { nextStep } from '../chunks.js';
+import { createLogCopier, LOG_PAGES } from './logCopier.js';
 import { createRelay } from './relay.js';
 import { sqliteDialect } from './sqliteDialect.js';
 import { createTurns, restAfterWork } from './turns.js';
@@ -38,15 +39,20 @@ export function openSqlite(file, deliver, { isGuest } = {}) {
         'journal_mode = WAL',
         'synchronous = FULL',
         'foreign_keys = ON',
-        'cache_size = -48000',
+        'cache_size = -16000',
         // A statement that writes several rows keeps a journal of its own.
         'temp_store = MEMORY',
-        'wal_autocheckpoint = 2000',
+        `wal_autocheckpoint = ${LOG_PAGES.most}`,
     ]) {
         sqlite.pragma(pragma);
     }
     const inserts = new LRUCache({ max: 100, memoMethod: (target) => bulkInsert(sqlite, target) });
-    const turns = createTurns((work) => db.connection().execute(work));
+    const exclusively = (work) => db.connection().execute(work);
+    const turns = createTurns(exclusively);
+    const copier = createLogCopier(file, {
+        measure: () => exclusively(async () => sqlite.pragma('wal_checkpoint(noop)')[0]),
+        inTurn: turns.take,
+    });
     const db = new Kysely({ dialect: sqliteDialect(sqlite, turns) });
     const relay = createRelay(db, deliver);
     const giveWay = isGuest ? restAfterWork() : () => {};
@@ -77,9 +83,10 @@ export function openSqlite(file, deliver, { isGuest } = {}) {
                 await Promise.all([nextStep(), giveWay(performance.now() - startedAt)]);
             }
         },
+        copyLog: copier.copyIfDue,
         listen: relay.listen,
         async close() {
-            await relay.close();
+            await Promise.all([relay.close(), copier.close()]);
             await db.destroy();
         },
     };

@@ -82,6 +82,7 @@ export function storeOn(engine, { clock = Date.now, hooks = {} } = {}) {
         sealingWrites,
         announce: (event) => write((tx) => tx.emit(event)),
         shrink: engine.shrink,
+        copyLog: engine.copyLog,
         listen: engine.listen,
         close: engine.close,
     };

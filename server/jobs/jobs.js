@@ -45,7 +45,8 @@ export function createJobs(context) {
     const options = { atAnyHour: false, signal: stopping.signal };
     const calendar = job('daily', HOUR, () => runCalendarIfSure(context, options));
     const upkeep = job('upkeep', HOUR, () => runUpkeep(context, options));
-    const all = [...routine, ...outboxes, calendar, upkeep];
+    const databaseLog = job('database log', SECOND / 10, store.copyLog);
+    const all = [...routine, ...outboxes, calendar, upkeep, databaseLog];
 
     return {
         start() {

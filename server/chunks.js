@@ -1,7 +1,12 @@
+import { setTimeout as sleep } from 'node:timers/promises';
 import { nextLull } from './lulls.js';
 
 const CHUNK = 200;
+const REST_MS = { perReport: 2, most: 150 };
 const waiting = [];
+let reports = 0;
+
+export const noteReport = () => (reports += 1);
 
 async function releaseOne() {
     await nextLull();
@@ -15,11 +20,21 @@ export const nextStep = () =>
         if (waiting.push(resolve) === 1) setImmediate(releaseOne);
     });
 
+/** For work that no one waits for. Returns its `nextStep`, which also rests for each report that the last step held up. */
+export function spareTime() {
+    let seen = reports;
+    return async () => {
+        await nextStep();
+        if (reports > seen) await sleep(Math.min(REST_MS.most, (reports - seen) * REST_MS.perReport));
+        seen = reports;
+    };
+}
+
 /** Works through a long list in short steps, so that reports and commands are served in between. */
-export async function inChunks(items, work, size = CHUNK) {
+export async function inChunks(items, work, size = CHUNK, pause = nextStep) {
     const results = [];
     for (let from = 0; from < items.length; from += size) {
-        if (items.length > size) await nextStep();
+        if (items.length > size) await pause();
         results.push(await work(items.slice(from, from + size)));
     }
     return results.flat();

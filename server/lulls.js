@@ -2,7 +2,7 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
 
 const QUIET_TURN_MS = 1;
-// Node accepts one connection a turn of the event loop. With a step in every turn, a fleet would take minutes to reconnect.
+// Node accepts one connection a turn of the event loop. With work in every turn, a fleet would take minutes to reconnect.
 const LONGEST_WAIT_MS = { whileBusy: 25, whileConnecting: 200 };
 
 let newcomers = 0;
@@ -20,4 +20,16 @@ export async function nextLull() {
         if (!isConnecting && now - turnAt < QUIET_TURN_MS) return;
         if (now - askedAt >= LONGEST_WAIT_MS[isConnecting ? 'whileConnecting' : 'whileBusy']) return;
     }
+}
+
+/** Returns what is like `setImmediate`, but first lets in those who are waiting to connect. */
+export function behindNewcomers() {
+    let seen = newcomers;
+    function look(run, until) {
+        const isConnecting = newcomers > seen;
+        seen = newcomers;
+        if (isConnecting && performance.now() < until) setImmediate(look, run, until);
+        else run();
+    }
+    return (run) => setImmediate(look, run, performance.now() + LONGEST_WAIT_MS.whileBusy);
 }

@@ -1,5 +1,6 @@
 // For the few queries that run on every request of every device, where building SQL would cost more than running it.
 import DataLoader from 'dataloader';
+import { behindNewcomers } from '../lulls.js';
 
 /** Compiles `query`, narrowed by `column`, once. Returns `(db, keys) => rows`. */
 export function rowsByKeys(store, query, column) {
@@ -15,7 +16,7 @@ export function sharedLookUp(store, query, column) {
             const byKey = new Map((await rowsOf(store.db, keys)).map((row) => [row.key, row]));
             return keys.map((key) => byKey.get(key));
         },
-        { cache: false, batchScheduleFn: setImmediate },
+        { cache: false, batchScheduleFn: behindNewcomers() },
     );
     return (key) => loader.load(key);
 }

@@ -1,6 +1,7 @@
 // Group commit: work that arrives from many devices while one transaction is written shares the next one.
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { MAX_BATCH } from '#rules/points.js';
+import { noteReport } from '../chunks.js';
 import { sendingTooFast, tooBusy } from './overload.js';
 
 // Weights are points. Each job also counts for the request that carries it.
@@ -94,6 +95,7 @@ export function createBatcher(commit) {
             if (line.weight + weight > MOST_WAITING.perDevice) return Promise.reject(sendingTooFast());
             const reserve = line.weight === 0 && weight <= RESERVE.perJob ? RESERVE.inAll : 0;
             if (!isUrgent && waiting + weight > MOST_WAITING.inAll + reserve) return Promise.reject(tooBusy());
+            noteReport();
             return new Promise((resolve, reject) => {
                 line.entries.push({ job, weight, isWanted, resolve, reject });
                 line.weight += weight;

@@ -7,7 +7,6 @@ import { forgetSetupSecret } from '../devices/registry.js';
 import { ingest } from '../ingest/ingest.js';
 import { claimLiveRequests, isLiveRequest } from '../live/liveSchedule.js';
 import { changeVehicles } from '../state/change.js';
-import { unpackJobs } from './pointColumns.js';
 
 const WORK = {
     async report(tx, vehicle, { serial, setupSecret, kindFrom, points, after }) {
@@ -50,7 +49,7 @@ async function commitJobs(store, jobs) {
 
 /** The writing that grows with the fleet. Each returns `{value}` or `{error}` for every job or vehicle. */
 export const DEVICE_WRITES = {
-    jobs: (store, packed) => commitJobs(store, unpackJobs(packed)),
+    jobs: commitJobs,
     liveRequests: (store, vehicleIds) =>
         claimLiveRequests(store, vehicleIds).then(
             (requests) => requests.map((value) => ({ value })),

@@ -18,13 +18,13 @@ for (const [where, lasting] of [
         await sql`create trigger refusing before insert on points when new."vehicleId" = ${sql.lit(cars[1].id)}
             begin select raise(abort, 'Refused'); end`.execute(world.store.db);
 
-        const points = northbound(world.now - DAY, 3);
+        const points = northbound(world.now - DAY, 60);
         const answers = await Promise.all(cars.map((car) => car.gateway.request('POST', '/reports', { points })));
         assert.deepEqual(
             answers.map(({ status }) => status),
             [200, 500, 200],
         );
-        for (const [index, count] of [3, 0, 3].entries())
+        for (const [index, count] of [60, 0, 60].entries())
             assert.equal((await storedTimes(user, cars[index])).length, count);
     });
 
@@ -32,9 +32,9 @@ test('reports and edits of one vehicle, made at once from two threads, lose noth
     const world = await testServer(t, { lasting: true });
     const user = await world.signUp();
     const car = await world.addVehicle(user);
-    const drive = northbound(world.now - DAY, 60);
+    const drive = northbound(world.now - DAY, 1800);
     async function report() {
-        for (const point of drive) await car.report(point);
+        for (let from = 0; from < drive.length; from += 60) await car.report(drive.slice(from, from + 60));
     }
     async function edit() {
         for (let runtimeMin = 5; runtimeMin <= 30; runtimeMin++) await user.patch(car.path, { runtimeMin });
@@ -43,5 +43,5 @@ test('reports and edits of one vehicle, made at once from two threads, lose noth
 
     const { runtimeMin, odometerKm } = await user.get(car.path);
     const trips = await car.trips();
-    assert.deepEqual([runtimeMin, odometerKm, trips.length, trips[0].distanceKm.toFixed(2)], [30, 10000, 1, '6.56']);
+    assert.deepEqual([runtimeMin, odometerKm, trips.length, trips[0].distanceKm.toFixed(2)], [30, 10000, 1, '200.04']);
 });

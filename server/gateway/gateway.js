@@ -6,7 +6,6 @@ import { mayBeBehind } from '../state/clock.js';
 import { createBatcher } from './batcher.js';
 import { createCommandWaits } from './commandWaits.js';
 import { tooBusy } from './overload.js';
-import { packJobs } from './pointColumns.js';
 import { createReporting, jobOf } from './reporting.js';
 import { createStrain } from './strain.js';
 import { createWaitingRoom } from './waiting.js';
@@ -18,7 +17,7 @@ const isAlarm = (point) => point?.event === 'alarm' || Boolean(point?.alarmKind)
 
 /** `write(name, input)` does one of `DEVICE_WRITES`. */
 export function createGateway(store, write) {
-    const batcher = createBatcher((jobs) => write('jobs', packJobs(jobs)));
+    const batcher = createBatcher((jobs) => write('jobs', jobs));
     const strain = createStrain(batcher.vehiclesWaiting);
     const room = createWaitingRoom(store.events);
     const reporting = createReporting(store, batcher.enqueue);

@@ -3,14 +3,16 @@ const SAMPLE_MS = 50;
 const LATE_MS = 100;
 // A fleet that reconnects or sets off together is a burst that passes, and is waited out.
 const PATIENCE_MS = 3000;
-// About as many as one turn of the event loop serves within `LATE_MS`.
-const REPORTS_A_SAMPLE = 200;
+// While reports are refused, more are let through for as long as turns stay this prompt.
+const PROMPT_MS = 25;
+// Reports a sample. The least is about as many as one turn of the event loop serves within `LATE_MS`.
+const ALLOWANCE = { least: 200, step: 20 };
 // As many as the commits under way hold.
 const LONG_LINE = 500;
 
 /** Either thread may fall behind: the main one's turns grow long, and before the other a line of vehicles forms. */
 export function createStrain(vehiclesWaiting, clock = () => performance.now()) {
-    let [sampledAt, behindMs, reports] = [clock(), 0, 0];
+    let [sampledAt, behindMs, reports, allowance] = [clock(), 0, 0, 0];
     let [isSampling, isStrained] = [false, false];
 
     const hasLongLine = () => vehiclesWaiting() > LONG_LINE;
@@ -18,11 +20,13 @@ export function createStrain(vehiclesWaiting, clock = () => performance.now()) {
     function sample() {
         const now = clock();
         const took = now - sampledAt;
-        // Refusing shortens the turns, so then only the reports that keep coming show that the load has not eased.
-        const isSlow = isStrained || took >= SAMPLE_MS + LATE_MS;
-        const isLate = hasLongLine() || (isSlow && reports > REPORTS_A_SAMPLE);
+        const isLate = hasLongLine() || (took >= SAMPLE_MS + LATE_MS && reports > ALLOWANCE.least);
+        // Refusing shortens the turns, so a quick one counts only if it refused nothing.
+        const hasRefused = isStrained && reports > allowance;
         // One quick turn among slow ones does not mean that the server has caught up, nor one burst that it has not.
-        behindMs = Math.min(PATIENCE_MS, Math.max(0, behindMs + (isLate ? took : -took)));
+        behindMs = Math.min(PATIENCE_MS, Math.max(0, behindMs + (isLate ? took : hasRefused ? 0 : -took)));
+        const mayGrow = isStrained && took < SAMPLE_MS + PROMPT_MS;
+        allowance = mayGrow ? allowance + ALLOWANCE.step : Math.max(ALLOWANCE.least, allowance / 2);
         isStrained = isStrained ? behindMs > 0 : behindMs === PATIENCE_MS;
         isSampling = reports > 0 || isStrained;
         [sampledAt, reports] = [now, 0];
@@ -42,7 +46,7 @@ export function createStrain(vehiclesWaiting, clock = () => performance.now()) {
         /** Counts a report, and says whether there is time for it. */
         admit() {
             count();
-            return !isStrained || (reports <= REPORTS_A_SAMPLE && !hasLongLine());
+            return !isStrained || (reports <= allowance && !hasLongLine());
         },
     };
 }

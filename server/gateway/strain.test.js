@@ -20,6 +20,14 @@ for (const [name, turns, admitted] of [
         ],
         500,
     ],
+    [
+        'one that was past it, and now has room for a busy fleet',
+        [
+            [20, 400, 2000],
+            [10, 50, 300],
+        ],
+        300,
+    ],
     ['a line that forms and clears', [[40, 50, 150, 2000]], 150],
     ['a line that stays long', [[70, 50, 150, 2000]], 0],
     [

@@ -2,6 +2,7 @@
 // columns may be added at the end, and nothing else may change.
 import { deflateRawSync, inflateRawSync } from 'node:zlib';
 import Pbf from 'pbf';
+import { toBindable } from '../db/upsert.js';
 
 const KEYS_PER_MS = 8;
 const COLUMNS = [
@@ -28,15 +29,15 @@ const COLUMNS = [
 const FORM = { same: 0, words: 1, doubles: 2, decimals: 3 };
 // Whole seconds, as most devices report, are milliseconds with three digits fewer.
 const DIGITS = [-3, 0, 1, 2, 3, 4, 5, 6, 7];
+const SCALES = [1, 1e1, 1e2, 1e3, 1e4, 1e5, 1e6, 1e7];
 
-const toWhole = (value, digits) => Math.round(value * 10 ** digits);
-const fromWhole = (whole, digits, scale = 10 ** Math.abs(digits)) => (digits < 0 ? whole * scale : whole / scale);
+const toWhole = (value, digits) => Math.round(digits < 0 ? value / SCALES[-digits] : value * SCALES[digits]);
+const fromWhole = (whole, digits) => (digits < 0 ? whole * SCALES[-digits] : whole / SCALES[digits]);
 
 /** The bit of a block's `holds` that says that one of its points has this field. */
 export const bitOf = (field) => 1 << COLUMNS.indexOf(field);
-export const has = (point, field) => (field === 'trusted' ? point.trusted === 1 : point[field] != null);
-export const holdsOf = (points) =>
-    COLUMNS.reduce((bits, field) => (points.some((point) => has(point, field)) ? bits | bitOf(field) : bits), 0);
+const isHeld = (field, value) => (field === 'trusted' ? value === 1 : value != null);
+export const has = (point, field) => isHeld(field, point[field]);
 
 function writeDecimals(values, digits, pbf) {
     pbf.writeSVarint(digits);
@@ -51,25 +52,25 @@ function writeDecimals(values, digits, pbf) {
 
 function readDecimals(values, pbf) {
     const digits = pbf.readSVarint();
-    const scale = 10 ** Math.abs(digits);
     for (let index = 0, whole = 0; index < values.length; index++) {
         const step = pbf.readSVarint();
         whole += step > 0 ? step - 1 : step;
-        values[index] = step === 0 ? null : fromWhole(whole, digits, scale);
+        values[index] = step === 0 ? null : fromWhole(whole, digits);
     }
     return values;
 }
 
 function writeColumn(values, pbf) {
-    const distinct = [...new Set(values)];
-    if (distinct.length === 1 || distinct.some((value) => typeof value === 'string')) {
-        pbf.writeVarint(distinct.length === 1 ? FORM.same : FORM.words);
+    const isSame = values.every((value) => value === values[0]);
+    if (isSame || values.some((value) => typeof value === 'string')) {
+        const distinct = isSame ? [values[0]] : [...new Set(values)];
+        pbf.writeVarint(isSame ? FORM.same : FORM.words);
         pbf.writeString(JSON.stringify(distinct));
-        if (distinct.length > 1) for (const value of values) pbf.writeVarint(distinct.indexOf(value));
+        if (!isSame) for (const value of values) pbf.writeVarint(distinct.indexOf(value));
         return;
     }
     const digits = DIGITS.find((tried) =>
-        distinct.every((value) => value === null || fromWhole(toWhole(value, tried), tried) === value),
+        values.every((value) => value === null || fromWhole(toWhole(value, tried), tried) === value),
     );
     pbf.writeVarint(digits === undefined ? FORM.doubles : FORM.decimals);
     if (digits === undefined) for (const value of values) pbf.writeDouble(value ?? NaN);
@@ -87,15 +88,17 @@ function readColumn(count, pbf) {
     return values;
 }
 
+/** Returns the block's `data`, and what it `holds`. */
 export function packBlock(points) {
     const pbf = new Pbf();
+    let holds = 0;
     pbf.writeVarint(points.length);
-    for (const column of COLUMNS)
-        writeColumn(
-            points.map((point) => (column === 'rank' ? point.key % KEYS_PER_MS : point[column])),
-            pbf,
-        );
-    return deflateRawSync(pbf.finish(), { level: 9, memLevel: 3 });
+    for (const column of COLUMNS) {
+        const values = points.map((point) => (column === 'rank' ? point.key % KEYS_PER_MS : toBindable(point[column])));
+        if (column !== 'rank' && values.some((value) => isHeld(column, value))) holds |= bitOf(column);
+        writeColumn(values, pbf);
+    }
+    return { holds, data: deflateRawSync(pbf.finish(), { level: 9, memLevel: 3, chunkSize: 2048 }) };
 }
 
 /** Returns the block's `keys`, and `pointAt(index)`, so that a caller that wants one point builds only that one. */

@@ -1,7 +1,7 @@
 import { pointKey } from '#rules/points.js';
 import { DAY } from '#rules/time.js';
-import { inChunks, nextStep } from '../chunks.js';
-import { holdsOf, packBlock, unpackBlock } from './block.js';
+import { inChunks, spareTime } from '../chunks.js';
+import { packBlock, unpackBlock } from './block.js';
 import { BLOCK_POINTS, blocksOf, merged, readRows } from './tiers.js';
 
 // Most late points come within a day, and until then a row is cheaper to correct and to look up.
@@ -12,13 +12,7 @@ const BLOCK = { table: 'pointBlocks', columns: ['vehicleId', 'lastKey', 'firstKe
 export function putBlocks(tx, vehicleId, points) {
     for (let from = 0; from < points.length; from += BLOCK_POINTS) {
         const run = points.slice(from, from + BLOCK_POINTS);
-        tx.put(BLOCK, {
-            vehicleId,
-            firstKey: run[0].key,
-            lastKey: run.at(-1).key,
-            holds: holdsOf(run),
-            data: packBlock(run),
-        });
+        tx.put(BLOCK, { vehicleId, firstKey: run[0].key, lastKey: run.at(-1).key, ...packBlock(run) });
     }
 }
 
@@ -60,7 +54,7 @@ async function packSome(tx, vehicleId, upTo) {
 
 /** Each step is one short transaction, so this may be stopped or killed at any moment. */
 export async function packOldPoints(store, signal) {
-    const before = store.now - PACK_AFTER;
+    const [before, nextStep] = [store.now - PACK_AFTER, spareTime()];
     for (const id of await vehiclesWithOld(store, ['points', 'key', 'key'], before)) {
         do await nextStep();
         while (!signal?.aborted && (await store.write((tx) => packSome(tx, id, pointKey(before)))));

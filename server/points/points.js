@@ -5,12 +5,14 @@ import { nextStep } from '../chunks.js';
 import { memoPart } from '../state/memo.js';
 import { openBlock, unpackBlock } from './block.js';
 import { putBlocks, vehiclesWithOld } from './packing.js';
-import { blocksOf, fromRow, merged, readPacked, readRows, rowsOf } from './tiers.js';
+import { BLOCK_POINTS, blocksOf, fromRow, merged, readPacked, readRows, rowsOf } from './tiers.js';
 
 export { has as pointHas } from './block.js';
 export { lastPointsAt, runsUpTo } from './latest.js';
 
 const PAGE = 2000;
+// Fewer make a block that takes much more room for each.
+const LEAST_FOR_A_BLOCK = 80;
 const FLAGS = ['trusted', 'locked', 'trunkOpen', 'starterDisabled'];
 const VALUES = [
     'ts',
@@ -40,6 +42,14 @@ export const pointsMemo = memoPart('points', () => ({ acceptsAfter: 0 }));
 
 /** Replaces any stored point of the same key. */
 export const putPoint = (tx, point) => tx.put(POINT, point);
+
+/** Stores points that come after all of a vehicle's others. A long run costs less as blocks, and needs no packing later. */
+export function appendPoints(tx, vehicleId, points) {
+    const rest = points.length % BLOCK_POINTS;
+    const packed = points.length - (rest < LEAST_FOR_A_BLOCK ? rest : 0);
+    putBlocks(tx, vehicleId, points.slice(0, packed));
+    for (const point of points.slice(packed)) putPoint(tx, point);
+}
 
 export function toTelemetry(row) {
     const point = { id: String(row.key), vehicleId: row.vehicleId };
@@ -145,20 +155,14 @@ export async function vehiclesWithPointsBefore(store, time) {
     return [...new Set([...withRows, ...withBlocks])];
 }
 
-/** Only for times within the last day, whose points are still rows. */
 export async function hasPointsSince({ db }, time) {
-    const recent = (eb) =>
-        eb
-            .selectFrom('points')
-            .select('key')
-            .whereRef('vehicleId', '=', 'vehicles.id')
-            .where('key', '>=', pointKey(time));
-    return Boolean(
-        await db
-            .selectFrom('vehicles')
-            .select('id')
-            .where((eb) => eb.exists(recent(eb)))
-            .limit(1)
-            .executeTakeFirst(),
-    );
+    const isIn = (eb, table, key) =>
+        eb.exists(
+            eb.selectFrom(table).select(key).whereRef('vehicleId', '=', 'vehicles.id').where(key, '>=', pointKey(time)),
+        );
+    const withRecent = db
+        .selectFrom('vehicles')
+        .select('id')
+        .where((eb) => eb.or([isIn(eb, 'points', 'key'), isIn(eb, 'pointBlocks', 'lastKey')]));
+    return Boolean(await withRecent.limit(1).executeTakeFirst());
 }

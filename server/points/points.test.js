@@ -7,7 +7,17 @@ import { DAY, HOUR, SECOND } from '#rules/time.js';
 import { assertNear, oneCar, trip } from '../testing/scenes.js';
 import { has, packBlock, unpackBlock } from './block.js';
 import { packOldPoints } from './packing.js';
-import { deletePoints, lastPointsAt, markTrusted, putPoint, readPoints, runsUpTo, storedPoints } from './points.js';
+import {
+    appendPoints,
+    deletePoints,
+    hasPointsSince,
+    lastPointsAt,
+    markTrusted,
+    putPoint,
+    readPoints,
+    runsUpTo,
+    storedPoints,
+} from './points.js';
 
 const START = Date.parse('2026-01-01T00:00:00Z');
 const UNSAID = Object.fromEntries(
@@ -40,7 +50,7 @@ test('a block gives back exactly what went in', () => {
     fc.assert(
         fc.property(fc.array(fields, { minLength: 1 }), fc.constantFrom(1, SECOND, DAY + 7), (list, spacing) => {
             const points = list.map((more, index) => pointAt('van', START + index * spacing, more));
-            assert.deepEqual(unpackBlock({ vehicleId: 'van', data: packBlock(points) }), points);
+            assert.deepEqual(unpackBlock({ vehicleId: 'van', data: packBlock(points).data }), points);
         }),
         { seed: 7, numRuns: 300 },
     );
@@ -53,7 +63,7 @@ test('whatever is added, corrected, packed or deleted, every reader agrees with 
     } = await oneCar(t);
     const { store } = world;
     const step = fc.record({
-        act: fc.constantFrom('add', 'add', 'pack', 'pack', 'flip', 'delete'),
+        act: fc.constantFrom('add', 'append', 'append', 'pack', 'pack', 'flip', 'delete'),
         at: fc.nat(2000),
         count: fc.integer({ min: 1, max: 700 }),
         every: fc.integer({ min: 1, max: 5 }),
@@ -83,6 +93,11 @@ test('whatever is added, corrected, packed or deleted, every reader agrees with 
                         putPoint(tx, point);
                         list.push(point);
                     }
+                if (act === 'append') {
+                    const newer = run.filter(({ key }) => key > (list.at(-1)?.key ?? 0));
+                    appendPoints(tx, id, newer);
+                    list.push(...newer);
+                }
                 if (act === 'flip')
                     await markTrusted(
                         tx,
@@ -115,7 +130,7 @@ test('whatever is added, corrected, packed or deleted, every reader agrees with 
                 );
         }
     }
-    await fc.assert(fc.asyncProperty(fc.array(step, { minLength: 8 }), play), { seed: 11, numRuns: 12 });
+    await fc.assert(fc.asyncProperty(fc.array(step, { minLength: 8 }), play), { seed: 11, numRuns: 16 });
 });
 
 test('a packed trip reads the same, takes late points, knows repeats, and goes with its vehicle', async (t) => {
@@ -135,4 +150,17 @@ test('a packed trip reads the same, takes late points, knows repeats, and goes w
     assertNear((await owner.get(`/trips/${id}`)).distanceKm, 100);
     await owner.delete(car.path);
     assert.deepEqual([await countOf(world.store, 'points'), await countOf(world.store, 'pointBlocks')], [0, 0]);
+});
+
+test('a long batch goes straight into blocks, and reads as it does a point at a time', async (t) => {
+    const { world, owner, car } = await oneCar(t);
+    const points = trip(world.now - HOUR, 20).map((point, at) => ({ ...point, locked: at % 2 === 0, voltage: 14.2 }));
+    await car.report(points);
+    assert.deepEqual([await countOf(world.store, 'points'), await countOf(world.store, 'pointBlocks')], [0, 1]);
+    assert.equal(await hasPointsSince(world.store, world.now - HOUR), true);
+
+    const other = await world.addVehicle(owner);
+    for (const point of points) await other.report(point);
+    const read = async ({ id }) => (await readPoints(world.store, id)).map(({ vehicleId, ...point }) => point);
+    assert.deepEqual(await read(car), await read(other));
 });

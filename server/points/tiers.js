@@ -1,4 +1,5 @@
-// Points lie in two tiers: a row each while they are new, and in blocks after that. Blocks never overlap.
+// Points lie in two tiers: a row each while they are new, and in blocks after that, or if they came as a long run.
+// Blocks never overlap.
 // A late or corrected point is a row again, and outranks the block's. Rows are always read first, so that
 // a point that is packed between the two reads is met twice and never missed.
 import { roundDegrees } from '#rules/geo.js';

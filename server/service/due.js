@@ -2,7 +2,7 @@
 import { randomUUID } from 'node:crypto';
 import { dueFromKm, serviceOutlook } from '#rules/service.js';
 import { placeRecord, runningCost } from '#rules/serviceRecords.js';
-import { inChunks } from '../chunks.js';
+import { inChunks, spareTime } from '../chunks.js';
 import { trackedKmAt } from '../odometer/odometer.js';
 import { changeVehicle, changeVehicles } from '../state/change.js';
 import { memoPart } from '../state/memo.js';
@@ -77,9 +77,9 @@ export async function checkService(tx, vehicles, { work, alerts = 'now' } = {}) 
 export const changeLogbook = (store, vehicleId, work) =>
     changeVehicle(store, vehicleId, async (tx, vehicle) => (await checkService(tx, [vehicle], { work }))[0]);
 
-export function changeLogbooks(store, vehicleIds, options) {
+export function changeLogbooks(store, vehicleIds, { pause, ...options } = {}) {
     const check = (ids) => changeVehicles(store, ids, (tx, vehicles) => checkService(tx, vehicles, options));
-    return inChunks(vehicleIds, check, VEHICLES_AT_ONCE);
+    return inChunks(vehicleIds, check, VEHICLES_AT_ONCE, pause);
 }
 
 export async function checkAllService(store) {
@@ -87,6 +87,7 @@ export async function checkAllService(store) {
     await changeLogbooks(
         store,
         served.map(({ vehicleId }) => vehicleId),
+        { pause: spareTime() },
     );
 }
 

@@ -3,7 +3,7 @@ import { hasValidFix, tsOfKey } from '#rules/points.js';
 import { DAY } from '#rules/time.js';
 import { foldPoints, unsettledOf } from '#rules/trips/fold.js';
 import { tailOf, tripsOf } from '#rules/trips/trips.js';
-import { markTrusted, putPoint } from '../points/points.js';
+import { appendPoints, markTrusted, putPoint } from '../points/points.js';
 import { POINTS_PER_CHECKPOINT, putCheckpoint, refold } from './checkpoints.js';
 import { leaveChore, stretchOf } from './chores.js';
 import { devicesOf, tripsMemo } from './memo.js';
@@ -54,8 +54,8 @@ async function append(tx, vehicle, points) {
     for (const point of points) {
         point.trusted = found.verdicts.get(point.key) ?? false;
         found.verdicts.delete(point.key);
-        putPoint(tx, point);
     }
+    appendPoints(tx, vehicle.id, points);
     if (found.verdicts.size) await markTrusted(tx, vehicle.id, [...found.verdicts]);
 
     memo.fold = found.state;

@@ -42,7 +42,7 @@ async function keepRoutes(tx, vehicleId, points) {
     const kept = points
         .filter(({ ts }) => journeys.some(({ startTs, lastTs }) => ts >= startTs && ts <= lastTs))
         .map((point) => ({ ...blank, ...Object.fromEntries(ROUTE_FIELDS.map((field) => [field, point[field]])) }));
-    if (kept.length) tx.put(KEPT, { vehicleId, key: kept.at(-1).key, data: packBlock(kept) });
+    if (kept.length) tx.put(KEPT, { vehicleId, key: kept.at(-1).key, data: packBlock(kept).data });
 }
 
 /** Prunes a page of the vehicle's oldest points. Returns whether more may be due. */

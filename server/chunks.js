@@ -20,12 +20,13 @@ export const nextStep = () =>
         if (waiting.push(resolve) === 1) setImmediate(releaseOne);
     });
 
-/** For work that no one waits for. Returns its `nextStep`, which also rests for each report that the last step held up. */
+/** For work that no one waits for. Returns its `nextStep`, which also rests for the reports and work that it holds up. */
 export function spareTime() {
     let seen = reports;
     return async () => {
         await nextStep();
-        if (reports > seen) await sleep(Math.min(REST_MS.most, (reports - seen) * REST_MS.perReport));
+        const restMs = waiting.length ? REST_MS.most : Math.min(REST_MS.most, (reports - seen) * REST_MS.perReport);
+        if (restMs) await sleep(restMs);
         seen = reports;
     };
 }

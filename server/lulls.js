@@ -22,14 +22,29 @@ export async function nextLull() {
     }
 }
 
-/** Returns what is like `setImmediate`, but first lets in those who are waiting to connect. */
-export function behindNewcomers() {
+/**
+ * A line of work of which each turn of the event loop takes one piece, so that a flood of requests leaves the turns
+ * short for commands. Those who are waiting to connect are let in first.
+ */
+export function createPacedLine() {
+    const pieces = [];
     let seen = newcomers;
-    function look(run, until) {
+
+    const lookSoon = () => setImmediate(look, performance.now() + LONGEST_WAIT_MS.whileConnecting / pieces.length);
+
+    function look(until) {
         const isConnecting = newcomers > seen;
         seen = newcomers;
-        if (isConnecting && performance.now() < until) setImmediate(look, run, until);
-        else run();
+        if (isConnecting && performance.now() < until) return setImmediate(look, until);
+        const piece = pieces.shift();
+        if (pieces.length) lookSoon();
+        piece();
     }
-    return (run) => setImmediate(look, run, performance.now() + LONGEST_WAIT_MS.whileBusy);
+
+    return {
+        length: () => pieces.length,
+        add(piece) {
+            if (pieces.push(piece) === 1) lookSoon();
+        },
+    };
 }

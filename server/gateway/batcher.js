@@ -5,11 +5,11 @@ import { noteReport } from '../chunks.js';
 import { sendingTooFast, tooBusy } from './overload.js';
 
 // Weights are points. Each job also counts for the request that carries it.
-const JOB_WEIGHT = 4;
+const JOB_WEIGHT = 9;
 // A command may have to wait for the commits under way, so each takes at most some 30 ms.
 const PER_COMMIT = 1.2 * MAX_BATCH;
 // With this much waiting, a second commit is lined up behind the first, so that the writer is never idle.
-const WORTH_A_SECOND = PER_COMMIT / 4;
+const WORTH_A_SECOND = PER_COMMIT / 2;
 export const MOST_WAITING = { perDevice: 30 * MAX_BATCH, inAll: 150 * MAX_BATCH };
 // Past the overall limit, a device with nothing waiting may still send a little, so that backlogs never block live reports.
 const RESERVE = { perJob: 50, inAll: 50 * MAX_BATCH };

@@ -21,8 +21,8 @@ test('a quiet device is served ahead of a noisy one’s backlog', async () => {
 
 test('a line full of backlogs keeps room for a live report, but not for one more backlog', async () => {
     const { send } = recordingBatcher();
-    const backlogs = times(150, (index) => send(`van ${index % 6}`, 996));
-    const outcomes = await Promise.all([send('live', 1), send('late', 996), ...backlogs]);
+    const backlogs = times(150, (index) => send(`van ${index % 6}`, 991));
+    const outcomes = await Promise.all([send('live', 1), send('late', 991), ...backlogs]);
     assert.deepEqual(outcomes, [200, 503, ...times(150, () => 200)]);
 });
 

@@ -1,6 +1,7 @@
 // What a device can do, whatever its protocol. An adapter holds only its wire format, and calls this.
 import { AHEAD } from '#rules/points.js';
 import { isLiveRequest } from '../live/liveSchedule.js';
+import { createPacedLine } from '../lulls.js';
 import { notFound, tryLater } from '../refusal.js';
 import { mayBeBehind } from '../state/clock.js';
 import { createBatcher } from './batcher.js';
@@ -18,9 +19,10 @@ const isAlarm = (point) => point?.event === 'alarm' || Boolean(point?.alarmKind)
 /** `write(name, input)` does one of `DEVICE_WRITES`. */
 export function createGateway(store, write) {
     const batcher = createBatcher((jobs) => write('jobs', jobs));
-    const strain = createStrain(batcher.vehiclesWaiting);
+    const arrivals = createPacedLine();
+    const strain = createStrain({ vehiclesWaiting: batcher.vehiclesWaiting, turnsBehind: arrivals.length });
     const room = createWaitingRoom(store.events);
-    const reporting = createReporting(store, batcher.enqueue);
+    const reporting = createReporting(store, batcher.enqueue, arrivals);
     const { deviceBySerial } = reporting;
 
     return {

@@ -23,11 +23,11 @@ export const jobOf = (kind, device, rawPoints, now) => ({
     points: rawPoints.map((raw) => readPoint(raw, now)),
 });
 
-export function createReporting(store, enqueue) {
+export function createReporting(store, enqueue, arrivals) {
     const devices = devicesWithVehicles(store)
         .select(['devices.id as serial', 'vehicles.id as vehicleId', 'options', 'setupSecret'])
         .select(['kind', 'isKindGuessed', 'linkedAt', 'unlinkedAt']);
-    const deviceBy = (column) => sharedLookUp(store, devices, column);
+    const deviceBy = (column) => sharedLookUp(store, devices, column, arrivals);
     const bySecretHash = deviceBy('secretHash');
 
     return {

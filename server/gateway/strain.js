@@ -5,27 +5,29 @@ const LATE_MS = 100;
 const PATIENCE_MS = 3000;
 // While reports are refused, more are let through for as long as turns stay this prompt.
 const PROMPT_MS = 25;
-// Reports a sample. The least is about as many as one turn of the event loop serves within `LATE_MS`.
-const ALLOWANCE = { least: 200, step: 20 };
-// As many as the commits under way hold.
+// Reports a sample. Refusing costs nearly as much as taking, so there is a least.
+const ALLOWANCE = { least: 100, step: 20 };
+// Each is about a tenth of a second's work.
 const LONG_LINE = 500;
+const MOST_TURNS_BEHIND = 4;
 
-/** Either thread may fall behind: the main one's turns grow long, and before the other a line of vehicles forms. */
-export function createStrain(vehiclesWaiting, clock = () => performance.now()) {
+/** Either thread may fall behind: the main one's turns grow long or its requests queue, and a line forms before the other. */
+export function createStrain({ vehiclesWaiting, turnsBehind }, clock = () => performance.now()) {
     let [sampledAt, behindMs, reports, allowance] = [clock(), 0, 0, 0];
     let [isSampling, isStrained] = [false, false];
 
     const hasLongLine = () => vehiclesWaiting() > LONG_LINE;
+    const isBackedUp = () => turnsBehind() > MOST_TURNS_BEHIND;
 
     function sample() {
         const now = clock();
         const took = now - sampledAt;
-        const isLate = hasLongLine() || (took >= SAMPLE_MS + LATE_MS && reports > ALLOWANCE.least);
+        const isLate = hasLongLine() || isBackedUp() || (took >= SAMPLE_MS + LATE_MS && reports > ALLOWANCE.least);
         // Refusing shortens the turns, so a quick one counts only if it refused nothing.
         const hasRefused = isStrained && reports > allowance;
         // One quick turn among slow ones does not mean that the server has caught up, nor one burst that it has not.
         behindMs = Math.min(PATIENCE_MS, Math.max(0, behindMs + (isLate ? took : hasRefused ? 0 : -took)));
-        const mayGrow = isStrained && took < SAMPLE_MS + PROMPT_MS;
+        const mayGrow = isStrained && !isBackedUp() && took < SAMPLE_MS + PROMPT_MS;
         allowance = mayGrow ? allowance + ALLOWANCE.step : Math.max(ALLOWANCE.least, allowance / 2);
         isStrained = isStrained ? behindMs > 0 : behindMs === PATIENCE_MS;
         isSampling = reports > 0 || isStrained;
@@ -40,7 +42,7 @@ export function createStrain(vehiclesWaiting, clock = () => performance.now()) {
 
     return {
         /** Live's requests are the first load to go: a position that is not asked for comes 10 s later anyway. */
-        hasRoomForLive: () => !isStrained && !hasLongLine(),
+        hasRoomForLive: () => !isStrained && !hasLongLine() && !isBackedUp(),
         /** For a reply, which costs as much as a report and is never refused. */
         count,
         /** Counts a report, and says whether there is time for it. */

@@ -47,7 +47,7 @@ export async function request(method, path, { headers, account, ...options } = {
         noteServerTime(Number(response.headers['server-time'] ?? NaN));
         return options.responseType ? response.data : fromWire(response.data);
     } catch (cause) {
-        if (!axios.isAxiosError(cause)) throw cause;
+        if (!axios.isAxiosError(cause) || axios.isCancel(cause)) throw cause;
         const error = new ApiError(cause.response);
         noteFailedRequest({ method, path, status: error.status });
         if (!cause.response && token) setReachable(false);

@@ -9,5 +9,8 @@ export async function listJson(ids, fetchItems) {
     return `[${pieces.filter(Boolean)}]`;
 }
 
-export const sendList = async (reply, ids, fetchItems) =>
-    reply.type('application/json').send(await listJson(ids, fetchItems));
+/** A read that no one waits for any longer, as when a slider has moved on, is not finished. */
+export async function sendList(reply, ids, fetchItems) {
+    const isAbandoned = () => reply.request.method === 'GET' && reply.raw.destroyed;
+    return reply.type('application/json').send(await listJson(ids, (some) => (isAbandoned() ? [] : fetchItems(some))));
+}

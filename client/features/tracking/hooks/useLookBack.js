@@ -21,7 +21,10 @@ export function useLookBack() {
 
     const { data, error, refetch } = useQuery({
         queryKey: ['/positions', asked],
-        queryFn: async () => ({ ...asked, statuses: await read('/positions', { at: toIso(asked.time) }) }),
+        queryFn: async ({ signal }) => ({
+            ...asked,
+            statuses: await read('/positions', { at: toIso(asked.time) }, { signal }),
+        }),
         enabled: asked != null,
         placeholderData: keepPreviousData,
         structuralSharing: false,

@@ -4,8 +4,9 @@ import Database from 'better-sqlite3';
 import { Piscina } from 'piscina';
 import { MINUTE } from '#rules/time.js';
 
-/** At the `most`, which only the command line or a failing thread lets it reach, the commit copies the log itself. */
-export const LOG_PAGES = { usual: 8000, most: 24000 };
+// Copying more than is `usual` at once holds up the disk for commits. The log reaches the `most` only under the command
+// line, or if the thread fails, and then a commit copies it.
+export const LOG_PAGES = { usual: 3000, most: 12000 };
 
 let own;
 

@@ -9,9 +9,9 @@ const PACK_AFTER = DAY;
 const ROWS_A_STEP = 4 * BLOCK_POINTS;
 const BLOCK = { table: 'pointBlocks', columns: ['vehicleId', 'lastKey', 'firstKey', 'holds', 'data'] };
 
-export function putBlocks(tx, vehicleId, points) {
-    for (let from = 0; from < points.length; from += BLOCK_POINTS) {
-        const run = points.slice(from, from + BLOCK_POINTS);
+export function putBlocks(tx, vehicleId, points, size = BLOCK_POINTS) {
+    for (let from = 0; from < points.length; from += size) {
+        const run = points.slice(from, from + size);
         tx.put(BLOCK, { vehicleId, firstKey: run[0].key, lastKey: run.at(-1).key, ...packBlock(run) });
     }
 }

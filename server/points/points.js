@@ -45,10 +45,9 @@ export const putPoint = (tx, point) => tx.put(POINT, point);
 
 /** Stores points that come after all of a vehicle's others. A long run costs less as blocks, and needs no packing later. */
 export function appendPoints(tx, vehicleId, points) {
-    const rest = points.length % BLOCK_POINTS;
-    const packed = points.length - (rest < LEAST_FOR_A_BLOCK ? rest : 0);
-    putBlocks(tx, vehicleId, points.slice(0, packed));
-    for (const point of points.slice(packed)) putPoint(tx, point);
+    const evenSize = Math.ceil(points.length / Math.ceil(points.length / BLOCK_POINTS));
+    if (points.length >= LEAST_FOR_A_BLOCK) putBlocks(tx, vehicleId, points, evenSize);
+    else for (const point of points) putPoint(tx, point);
 }
 
 export function toTelemetry(row) {

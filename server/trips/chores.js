@@ -6,7 +6,7 @@ import { tripsMemo } from './memo.js';
 import { retell } from './retell.js';
 import { redateTrips } from './totals.js';
 
-const POINTS_PER_STEP = 1600;
+const POINTS_PER_STEP = 800;
 export const WAITING_VEHICLE = { table: 'rebuilds', columns: ['id', 'askedAt'], key: ['id'], update: ['askedAt'] };
 
 /** The time whose trips a refold may have changed. */

@@ -11,8 +11,8 @@ import { storedWithin } from './stored.js';
 const LONGEST_WAIT_S = 60;
 const LONGEST_REASON = 200;
 
-export async function authenticate(gateway, secret) {
-    const device = typeof secret === 'string' && (await gateway.deviceBySecret(secret));
+export async function authenticate(gateway, secret, options) {
+    const device = typeof secret === 'string' && (await gateway.deviceBySecret(secret, options));
     if (!device) throw new Refusal('Unknown device secret', 401);
     return device;
 }
@@ -20,11 +20,11 @@ export async function authenticate(gateway, secret) {
 export function deviceRoutes(app, { gateway, store }) {
     app.decorateRequest('device', null);
     // Checked before the body is read, so that a stranger's upload costs nothing.
-    const route = (description) => ({
+    const route = (description, options) => ({
         config: { description },
         exposeHeadRoute: false,
         onRequest: async (request) => {
-            request.device = await authenticate(gateway, bearerOf(request));
+            request.device = await authenticate(gateway, bearerOf(request), options);
         },
     });
     const budget = uploadBudget(app);
@@ -40,7 +40,7 @@ export function deviceRoutes(app, { gateway, store }) {
         toWire(await storedWithin(store, device, validated(spanQuery, query))),
     );
 
-    app.get('/commands', route(DESCRIPTIONS.commands), async ({ device, query }, reply) => {
+    app.get('/commands', route(DESCRIPTIONS.commands, { isForCommands: true }), async ({ device, query }, reply) => {
         const seconds = Number(query.wait ?? 0);
         if (!(seconds >= 0)) throw refuseFields({ wait: 'wait must be a number of seconds' });
         return toWire(

@@ -29,9 +29,12 @@ export function createReporting(store, enqueue, arrivals) {
         .select(['kind', 'isKindGuessed', 'linkedAt', 'unlinkedAt']);
     const deviceBy = (column) => sharedLookUp(store, devices, column, arrivals);
     const bySecretHash = deviceBy('secretHash');
+    // A line of its own keeps commands from waiting behind a flood of reports.
+    const forCommands = sharedLookUp(store, devices, 'secretHash');
 
     return {
-        deviceBySecret: (secret) => bySecretHash(digest(secret)),
+        deviceBySecret: (secret, { isForCommands } = {}) =>
+            (isForCommands ? forCommands : bySecretHash)(digest(secret)),
         deviceBySerial: deviceBy('devices.id'),
         deviceByImei: deviceBy('imei'),
         deviceByTraccarId: deviceBy('traccarId'),

@@ -1,9 +1,13 @@
 // Every change to a vehicle's live state goes through here: lock, load, work, save and announce, in one transaction.
 import { changedFields, settle, UNKNOWN_STATUS } from '#rules/status.js';
+import { SECOND } from '#rules/time.js';
 import { inChunks } from '../chunks.js';
 import { notFound } from '../refusal.js';
 import { forgetFuture } from './clock.js';
 import { putState, stateRowsOf } from './stateRows.js';
+
+// A whole fleet in memory makes the garbage collector's pauses long, so only devices that report this often are kept.
+const SOON = 3 * SECOND;
 
 /** Stores a new vehicle's state, once `prepare(vehicle)` has filled it in. */
 export async function putFirstState(tx, details, prepare) {
@@ -34,7 +38,7 @@ function save(tx, vehicle) {
 /**
  * `work(tx, vehicles)` edits each vehicle's `status` and `memo` in place, and adds to its `alerts`.
  * Work that changes a vehicle's details in the database must set them on the vehicle too.
- * A caller that will soon be back for the same vehicles `keeps` them in memory.
+ * A caller that may soon be back for the same vehicles `keeps` them in memory.
  */
 export async function changeVehicles(store, ids, work, { keeps = false } = {}) {
     const rows = stateRowsOf(store);
@@ -47,12 +51,14 @@ export async function changeVehicles(store, ids, work, { keeps = false } = {}) {
             if (vehicle.alerts.length) await tx.callAreas('alertsFound', vehicle);
             if (vehicle.isDeleted) continue;
             save(tx, vehicle);
-            if (keeps) saved.push(vehicle);
+            if (keeps && tx.now - vehicle.shown.updatedAt < SOON) saved.push(vehicle);
         }
         return value;
     });
-    for (const vehicle of saved) vehicle.shown = vehicle.alerts = vehicle.pending = null;
-    rows.keep(saved);
+    for (const vehicle of saved) {
+        vehicle.shown = vehicle.alerts = vehicle.pending = null;
+        rows.keep(vehicle);
+    }
     return result;
 }
 

@@ -1,12 +1,11 @@
-// How a vehicle's live state is stored. Parsing a row costs more than judging a point, so a process keeps what it
+// How a vehicle's live state is stored. Parsing a row costs more than judging a point, so a process may keep what it
 // last committed, and uses that for as long as the row's `version` shows that no other process has written since.
+import { LRUCache } from 'lru-cache';
 import { nextChangeAt } from '#rules/status.js';
-import { MINUTE } from '#rules/time.js';
 import { rowsByKeys } from '../db/lookUps.js';
 import { packMemo, unpackMemo } from '../db/packedMemo.js';
 
-// Past this, the garbage collector's pauses cost more than reading does. Each minute gives other vehicles their chance.
-const KEPT = { most: 2000, ms: MINUTE };
+const MOST_KEPT = 15000;
 const CHANGING = ['version', 'changesAt', 'hasQueued', 'starterDisabled', 'status', 'memo'];
 const STATE = { table: 'vehicleStates', columns: ['id', ...CHANGING], key: ['id'], update: CHANGING };
 
@@ -47,8 +46,7 @@ function toVehicle(row) {
 }
 
 function openStateRows(store) {
-    const kept = new Map();
-    let keptSince = 0;
+    const kept = new LRUCache({ max: MOST_KEPT });
     const states = store.db.selectFrom('vehicleStates').select(['vehicleStates.id', 'version']);
     // Locks taken in one order cannot deadlock.
     const lockVersions = rowsByKeys(store, store.locking(states.orderBy('id'), 'vehicleStates'), 'id');
@@ -67,20 +65,14 @@ function openStateRows(store) {
         async take(tx, ids) {
             const [vehicles, missing] = [[], []];
             for (const { id, version } of await lockVersions(tx.db, ids)) {
-                const vehicle = kept.get(id);
+                const vehicle = kept.peek(id);
                 if (vehicle?.version === version) vehicles.push(vehicle);
                 else missing.push(id);
                 kept.delete(id);
             }
             return missing.length ? vehicles.concat((await readWhole(tx.db, missing)).map(toVehicle)) : vehicles;
         },
-        keep(vehicles) {
-            if (performance.now() - keptSince > KEPT.ms) {
-                kept.clear();
-                keptSince = performance.now();
-            }
-            for (const vehicle of vehicles) if (kept.size < KEPT.most) kept.set(vehicle.id, vehicle);
-        },
+        keep: (vehicle) => kept.set(vehicle.id, vehicle),
     };
 }
 

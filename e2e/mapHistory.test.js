@@ -65,6 +65,18 @@ atBothWidths('where a van was all day takes three taps', async (t, viewport) => 
     await expect(ui.page).toHaveURL(new RegExp(`${vans[0].path}/day\\?date=`));
 });
 
+test('Look back gives up a slow moment that it has moved on from, and does not take that for being offline', async (t) => {
+    const { app, user } = await fleetAt(t, APART);
+    const ui = await app.open(user, '/map', { serviceWorkers: 'block' });
+    await expect(ui.pin('Van 2')).toBeVisible();
+    await ui.page.route('**/api/positions*', () => {});
+    await Promise.all([ui.page.waitForRequest('**/api/positions*'), ui.button('Look back').click()]);
+    const givenUp = ui.page.waitForEvent('requestfailed', (request) => request.url().includes('/api/positions'));
+    await ui.field('Day').fill(toIso(Date.now() - 2 * DAY).slice(0, 10));
+    await givenUp;
+    assert.equal(await ui.text(/Showing the last known values/).count(), 0);
+});
+
 test('Look back takes a typed time, plays with trails, and shows no pins when it fails', async (t) => {
     const { app, user, vans } = await fleetAt(t, [north(60), APART[1]]);
     const day = toIso(Date.now() - 2 * DAY).slice(0, 10);

@@ -137,11 +137,13 @@ test('a packed trip reads the same, takes late points, knows repeats, and goes w
     const { world, owner, car } = await oneCar(t);
     const points = trip(world.now - 3 * DAY, 100).map((point) => ({ ...point, voltage: 14 }));
     const late = points.splice(200, 10);
-    await car.report(points, trip(world.now - HOUR, 1, 100));
+    for (let from = 0; from < points.length; from += 50) await car.report(points.slice(from, from + 50));
+    await car.report(trip(world.now - HOUR, 1, 100));
     const [, { id }] = await car.trips();
     const read = () =>
         Promise.all([`/trips/${id}`, `${car.path}/telemetry`, `${car.path}/voltage`].map((path) => owner.get(path)));
     const before = await read();
+    assert.equal(await countOf(world.store, 'pointBlocks'), 0);
     await world.daily();
     assert.equal(await countOf(world.store, 'points'), 6);
     assert.deepEqual(await read(), before);

@@ -40,7 +40,8 @@ test('what was last said long before is found, among new points and packed ones,
     const { world, owner, car } = await oneCar(t);
     const from = world.now - 3 * DAY;
     const heartbeats = Array.from({ length: 400 }, (_, index) => ({ ts: from + HOUR + index * MINUTE, voltage: 12.5 }));
-    await car.report(trip(from, 2), { ts: from + 10 * MINUTE, event: 'alarm' }, heartbeats);
+    await car.report(trip(from, 2), { ts: from + 10 * MINUTE, event: 'alarm' });
+    for (let at = 0; at < heartbeats.length; at += 50) await car.report(heartbeats.slice(at, at + 50));
     const { serial: deviceSerial, activationCode } = await world.addDevice();
     await owner.post(`${car.path}/device`, { deviceSerial, activationCode });
     const expected = { ...north(2), engine: 'off', alarm: 'triggered', updatedAt: toIso(heartbeats.at(-1).ts) };
